@@ -1,3 +1,4 @@
+import { groupBy } from '@scooter/domain/group-by';
 import { eq } from 'drizzle-orm';
 import type { Database } from '../db/database';
 import { minuteEntries, payments, refunds } from '../features/billing/tables';
@@ -87,11 +88,8 @@ async function judgeBooks(db: Database, { bank }: World): Promise<string[]> {
   );
 }
 
-function byRider<Row extends { riderId: string }>(rows: Row[]): Map<string, Row[]> {
-  const groups = new Map<string, Row[]>(rows.map(({ riderId }) => [riderId, []]));
-  for (const row of rows) groups.get(row.riderId)?.push(row);
-  return groups;
-}
+const byRider = <Row extends { riderId: string }>(rows: Row[]): Map<string, Row[]> =>
+  groupBy(rows, ({ riderId }) => riderId);
 
 /** Everything that is wrong once the world has healed. */
 export async function judge(db: Database, world: World): Promise<string[]> {

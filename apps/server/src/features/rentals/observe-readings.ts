@@ -1,3 +1,4 @@
+import { groupBy } from '@scooter/domain/group-by';
 import { and, inArray, isNotNull, or } from 'drizzle-orm';
 import type { Context } from '../../context';
 import type { RentalReading } from '../fleet/take-statuses';
@@ -6,12 +7,7 @@ import { rentals } from './tables';
 
 /** Most readings change nothing, so only rentals that are waiting on their moped are locked and decided. */
 export async function observeReadings(ctx: Context, readings: readonly RentalReading[]): Promise<void> {
-  const byRental = new Map<string, RentalReading[]>();
-  for (const reading of readings) {
-    const ofRental = byRental.get(reading.rentalId) ?? [];
-    byRental.set(reading.rentalId, ofRental);
-    ofRental.push(reading);
-  }
+  const byRental = groupBy(readings, ({ rentalId }) => rentalId);
   const waiting = await ctx.db
     .select({ id: rentals.id })
     .from(rentals)

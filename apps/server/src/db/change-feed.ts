@@ -17,9 +17,9 @@ export interface ChangeFeed {
   jobs: Job[];
 }
 
-/** Announces the `id`s of a `with` step from within its own statement, which is given the feed's `origin`. */
+/** Announces the `id`s of a `with` step from within its own statement. The step also has the feed's `origin`. */
 export function announcing(topic: string, step: SQL): SQL {
-  return sql`insert into ${changes} (origin, topic, ids) select ${sql.placeholder('origin')}::uuid, ${topic}::text, array[id] from ${step}`;
+  return sql`insert into ${changes} (origin, topic, ids) select origin, ${topic}::text, array_agg(id) from ${step} group by origin`;
 }
 
 const POLL_MS = 400;

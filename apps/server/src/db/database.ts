@@ -34,8 +34,17 @@ export function onlyRow<Row>(rows: readonly Row[]): Row {
   return row;
 }
 
+function causeOf(error: unknown): { code?: string; constraint?: string } {
+  return (error as { cause?: object } | undefined)?.cause ?? {};
+}
+
 /** The name of the unique index that a failed statement ran into, if that is why it failed. */
 export function violatedUniqueIndex(error: unknown): string | undefined {
-  const cause = (error as { cause?: { code?: string; constraint?: string } } | undefined)?.cause;
-  return cause?.code === '23505' ? cause.constraint : undefined;
+  const { code, constraint } = causeOf(error);
+  return code === '23505' ? constraint : undefined;
+}
+
+/** Whether a statement surely wrote nothing, because of a bad value, a constraint or a deadlock. */
+export function wasRefused(error: unknown): boolean {
+  return /^(22...|23...|40P01)$/.test(causeOf(error).code ?? '');
 }

@@ -3,12 +3,12 @@ import type { Endpoint } from '@scooter/api/endpoint';
 import { endpoints, type Route } from '@scooter/api/table';
 import { MINUTE_MS } from '@scooter/domain/time';
 import Fastify, { type FastifyInstance } from 'fastify';
-import { serializerCompiler, validatorCompiler } from 'fastify-type-provider-zod';
 import type { Context } from '../context';
 import type { AnyFeature } from '../feature';
 import { addEndpoint } from './add-endpoint';
 import { addApiReference } from './api-reference';
 import type { FindStaff } from './callers';
+import { compileSerializer, compileValidator } from './compile-schemas';
 import { addHealth } from './health';
 import { errorHandler } from './problems';
 import { requestIds } from './request-log';
@@ -36,8 +36,8 @@ export async function createApp(
   });
   app.decorateRequest('caller', null);
   app.decorateReply('refusalCode', null);
-  app.setValidatorCompiler(validatorCompiler);
-  app.setSerializerCompiler(serializerCompiler);
+  app.setValidatorCompiler(compileValidator);
+  app.setSerializerCompiler(compileSerializer);
   app.setErrorHandler(sendError);
 
   // Many clients send a JSON content type with no body to Start, Cancel and End.

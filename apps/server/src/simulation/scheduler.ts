@@ -1,6 +1,9 @@
 import { setImmediate } from 'node:timers/promises';
 import type { Instant } from '@scooter/domain/time';
 
+/** Two turns of the event loop, since a gathered statement waits for one before it asks for the database. */
+const settle = (): Promise<void> => setImmediate().then(() => setImmediate());
+
 /**
  * Virtual time, and one database turn at a time. Nothing else in a simulation waits for the real
  * world, so the order of everything follows from the seed.
@@ -36,7 +39,7 @@ export class Scheduler {
       over = true;
     };
     story.then(end, end);
-    for (await setImmediate(); !over; await setImmediate()) {
+    for (await settle(); !over; await settle()) {
       const turn = this.#turns.shift();
       if (turn) await turn();
       else this.#wakeNext();

@@ -1,8 +1,9 @@
+import type { Instant } from '@scooter/domain/time';
 import { eq, type SQL, sql } from 'drizzle-orm';
 import type { Context } from '../../context';
 import { announcing } from '../../db/change-feed';
-import { onlyRow, type Transaction } from '../../db/database';
-import { preparedSql } from '../../db/prepared';
+import type { Transaction } from '../../db/database';
+import { gathered } from '../../db/gathered';
 import { FLEET_TOPIC, type Registration } from './live-fleet';
 import { type Scooter, type ScooterChangeCause, scooterEvents, scooters } from './tables';
 
@@ -33,66 +34,61 @@ export async function lockScooter(tx: Transaction, id: string): Promise<Scooter 
   return (await tx.select().from(scooters).where(eq(scooters.id, id)).for('no key update'))[0];
 }
 
-const given = sql.placeholder;
+export interface DescribedChange extends ScooterChange, Partial<Pick<Scooter, 'lat' | 'lng' | 'batteryPct' | 'pinId'>> {
+  scooterId: string;
+  rentalId: string | null;
+  cause: ScooterChangeCause;
+  at: Instant;
+  origin: string;
+}
+
+/** A moped's pin gets a new id when a trip ends. */
+export function describeChange(
+  ctx: Context,
+  scooterId: string,
+  { plate, cityId, state }: ScooterChange,
+  cause: ScooterChangeCause,
+  rentalId: string | null,
+): DescribedChange {
+  const { lat, lng, batteryPct } = ctx.fleet.get(scooterId) ?? {};
+  const pinId = cause === 'trip_ended' ? ctx.newId() : undefined;
+  const [at, origin] = [ctx.clock.now(), ctx.changes.origin];
+  return { scooterId, plate, cityId, state, pinId, rentalId, cause, at, lat, lng, batteryPct, origin };
+}
 
 /**
- * The one way to change a moped other than by its statuses, as `with` steps, so that a rental can
- * write itself and its moped in one statement. The step `scooter` has a row only if `condition` held.
+ * The one way to change a moped other than by its statuses, as steps of a gathered statement, so that a
+ * rental can write itself and its moped at once. It makes each change that `calls` describe under `scooter`.
  */
-export function scooterChangeSteps(condition: SQL): SQL {
+export function scooterChangeSteps(calls: SQL): SQL {
   return sql`
     scooter as (
-      update ${scooters} set
-        plate = coalesce(${given('plate')}, plate), city_id = coalesce(${given('cityId')}, city_id),
-        state = coalesce(${given('state')}, state), pin_id = coalesce(${given('newPinId')}::uuid, pin_id),
-        rental_id = case when coalesce(${given('state')}, state) in ('reserved', 'in_ride') then coalesce(${given('rentalId')}::uuid, rental_id) end,
+      update ${scooters} moped set
+        plate = coalesce(change.plate, moped.plate), city_id = coalesce("cityId", city_id),
+        state = coalesce(change.state, moped.state), pin_id = coalesce("pinId", pin_id),
+        rental_id = case when coalesce(change.state, moped.state) in ('reserved', 'in_ride') then coalesce("rentalId", rental_id) end,
         revision = revision + 1
-      where id = ${given('scooterId')} and ${condition}
-      returning *
+      from ${calls} calls, jsonb_to_record(fields->'scooter') as change(
+        "scooterId" text, plate text, "cityId" text, state text, "pinId" uuid, "rentalId" uuid,
+        cause text, at float8, lat float8, lng float8, "batteryPct" int, origin uuid)
+      where moped.id = "scooterId"
+      returning number, moped.id, moped.plate, city_id, pin_id, moped.state, rental_id, revision, "rentalId", cause, at, origin,
+        coalesce(change.lat, moped.lat) as lat, coalesce(change.lng, moped.lng) as lng, coalesce("batteryPct", battery_pct) as battery_pct
     ), scooter_event as (
       insert into ${scooterEvents} (scooter_id, city_id, at, cause, state, lat, lng, battery_pct, rental_id)
-      select id, city_id, ${given('at')}::timestamptz, ${given('cause')}::text, state, coalesce(${given('lat')}::float8, lat),
-        coalesce(${given('lng')}::float8, lng), coalesce(${given('batteryPct')}::int, battery_pct), ${given('rentalId')}::uuid
-      from scooter
+      select id, city_id, to_timestamp(at / 1000), cause, state, lat, lng, battery_pct, "rentalId" from scooter
     ), announced as (${announcing(FLEET_TOPIC, sql`scooter`)})`;
 }
 
 /** Selects from those steps what `fleet.register` takes, or null. */
 export const CHANGED_SCOOTER = sql`(
   select json_build_object('id', id, 'plate', plate, 'cityId', city_id, 'pinId', pin_id, 'state', state, 'rentalId', rental_id, 'revision', revision)
-  from scooter)`;
+  from scooter where number = call.number)`;
 
-/** The values for those steps. A moped's pin gets a new id when a trip ends. */
-export function scooterChangeValues(
-  ctx: Context,
-  scooterId: string,
-  { plate, cityId, state }: ScooterChange,
-  cause: ScooterChangeCause | null,
-  rentalId: string | null,
-): Record<string, unknown> {
-  const { lat, lng, batteryPct } = ctx.fleet.get(scooterId) ?? {};
-  const newPinId = cause === 'trip_ended' ? ctx.newId() : null;
-  const at = new Date(ctx.clock.now()).toISOString();
-  return {
-    scooterId,
-    plate,
-    cityId,
-    state,
-    newPinId,
-    rentalId,
-    at,
-    cause,
-    lat,
-    lng,
-    batteryPct,
-    origin: ctx.changes.origin,
-  };
-}
-
-const writeChange = preparedSql<{ scooter: Registration }>(
-  'change_scooter',
-  sql`with ${scooterChangeSteps(sql`true`)} select ${CHANGED_SCOOTER} as scooter`,
-);
+const writeChange = gathered<{ scooter: DescribedChange }, Registration>('change_scooter', {
+  steps: scooterChangeSteps(sql`call`),
+  answer: CHANGED_SCOOTER,
+});
 
 export async function changeScooter(
   tx: Transaction,
@@ -101,7 +97,8 @@ export async function changeScooter(
   change: ScooterChange,
   cause: ScooterChangeCause,
 ): Promise<Registration> {
-  const { scooter } = onlyRow(await writeChange(tx, scooterChangeValues(ctx, id, change, cause, null)));
+  const scooter = await writeChange(tx, { scooter: describeChange(ctx, id, change, cause, null) });
+  if (!scooter) throw new Error('There is no such moped');
   tx.afterCommit(() => ctx.fleet.register(scooter));
   return scooter;
 }

@@ -6,6 +6,7 @@ import type { TimelineNote } from '@scooter/domain/rental/timeline';
 import type { Context } from '../../context';
 import { type Database, inTransaction, type Transaction } from '../../db/database';
 import { collectPayment } from '../billing/collect-payment';
+import { lockScooter } from '../fleet/change-scooters';
 import type { Registration } from '../fleet/live-fleet';
 import { readingsOf } from '../fleet/readings';
 import { takeAnsweredStatus } from '../fleet/take-statuses';
@@ -106,16 +107,18 @@ export async function advanceRentalIn(
   const billed = endsTrip(transition) ? await billTrip(tx, ctx, after) : undefined;
   Object.assign(after, billed?.columns);
   for (const news of newsOf(before, notes)) await notify(tx, ctx, before.riderId, news);
-  const { scooter } = await updateRental(tx, ctx, { ...transition, staff });
+  await lockScooter(tx, before.scooterId);
+  const written = await updateRental(tx, ctx, transition, staff);
+  if (!written) throw new Error('A locked rental was not written');
   tx.afterCommit(() => {
-    advanced.followUp = followUp(ctx, transition, scooter, billed?.paymentId);
+    advanced.followUp = followUp(ctx, transition, written.scooter, billed?.paymentId);
   });
   return advanced;
 }
 
 /**
  * Every change to a rental: read it, decide, write the decision, then act on it. Most need no
- * transaction. One that bills or notifies, or that lost a race, is decided again under a lock.
+ * transaction. One that bills or notifies, or whose rows were changed or locked, is decided again under a lock.
  */
 export async function advanceRental(
   ctx: Context,
@@ -129,8 +132,8 @@ export async function advanceRental(
   if (after === before) return { rental: before, refusal, followUp: NOTHING_FOLLOWS };
 
   if (!endsTrip(transition) && newsOf(before, notes).length === 0) {
-    const { written, scooter } = await updateRental(ctx.db, ctx, transition);
-    if (written) return { rental: after, refusal, followUp: followUp(ctx, transition, scooter) };
+    const written = await updateRental(ctx.db, ctx, transition);
+    if (written) return { rental: after, refusal, followUp: followUp(ctx, transition, written.scooter) };
   }
   return inTransaction(ctx.db, (tx) => advanceRentalIn(tx, ctx, which, event));
 }

@@ -1,7 +1,14 @@
 import { CITIES } from '@scooter/cities/city';
-import { afterAll, expect, it } from 'vitest';
-import { nearestPin, reserveNearest } from '../../testing/rides';
+import { sql } from 'drizzle-orm';
+import { afterAll, expect, it, vi } from 'vitest';
+import { inTransaction, queryRows } from '../../db/database';
+import { nearestPin, reserveNearest, startRide } from '../../testing/rides';
 import { startTestServer } from '../../testing/test-server';
+import { lockScooter } from '../fleet/change-scooters';
+import { advanceRental } from './advance-rental';
+import { reserve as reserveAtOnce } from './reserve';
+import { findRental } from './select-rentals';
+import { timelineOf } from './timeline';
 
 const server = await startTestServer({ scootersPerCity: 60 });
 afterAll(() => server.close());
@@ -49,4 +56,47 @@ it('unlocks, ends and charges once however many times Start and End are sent', a
   expect(timeline.filter(({ kind }) => kind === 'payment')).toMatchObject([
     { details: { state: 'paid', amountCents: 58 } },
   ]);
+});
+
+it('serves the other riders of a shared write while one moped is locked, and that one afterwards', async () => {
+  const { ctx } = server;
+  const riders = await Promise.all([1, 2, 3].map(() => server.rider({ cityId: 'milan' })));
+  const pins = await riders[0].api('GET /api/v1/scooters/nearest', { query: CITIES.milan.centre });
+  const waitingForLocks = () =>
+    queryRows(
+      ctx.db,
+      sql`select from pg_stat_activity where datname = current_database() and wait_event_type = 'Lock'`,
+    );
+
+  // The use cases are called directly, so that they fall in one turn of the event loop.
+  async function withFirstMopedLocked(act) {
+    const { results } = await inTransaction(ctx.db, async (tx) => {
+      await lockScooter(tx, ctx.fleet.getByPin(pins[0].id).id);
+      const results = [0, 1, 2].map(act);
+      await Promise.all(results.slice(1));
+      await vi.waitFor(async () => expect(await waitingForLocks()).toHaveLength(1), 10_000);
+      return { results };
+    });
+    return Promise.all(results);
+  }
+  const states = () => pins.slice(0, 3).map(({ id }) => ctx.fleet.getByPin(id).state);
+
+  const held = await withFirstMopedLocked((i) => reserveAtOnce(ctx, riders[i].id, { scooterId: pins[i].id }));
+  expect(held).toMatchObject(riders.map(({ id }, i) => ({ riderId: id, pinId: pins[i].id, phase: 'reserved' })));
+  expect(states()).toEqual(Array(3).fill('reserved'));
+
+  await withFirstMopedLocked((i) => advanceRental(ctx, held[i], { type: 'cancel' }));
+  expect(states()).toEqual(Array(3).fill('available'));
+});
+
+it('loses neither of two changes that were decided on the same reading of a rental', async () => {
+  const { id } = await startRide(await server.rider({ cityId: 'lisbon' }));
+  const events = [
+    { type: 'report_fault', severity: 'minor' },
+    { type: 'take_helmets', count: 2 },
+  ];
+  await Promise.all(events.map((event) => advanceRental(server.ctx, { id }, event)));
+  expect(await findRental(server.ctx.db, { id })).toMatchObject({ fault: 'minor', helmetsTaken: 2 });
+  const kinds = (await timelineOf(server.ctx.db, id)).map(({ kind }) => kind);
+  expect(kinds.filter((kind) => /fault|helmets/.test(kind)).toSorted()).toEqual(['fault_reported', 'helmets_taken']);
 });

@@ -3,14 +3,16 @@ import { newRental } from '@scooter/domain/rental/rental';
 import { isOffered } from '@scooter/domain/scooter';
 import { dayAt } from '@scooter/domain/time';
 import type { Context } from '../../context';
-import { violatedUniqueIndex } from '../../db/database';
+import { inTransaction, violatedUniqueIndex } from '../../db/database';
 import { isRefusal, type Refusal, refuse } from '../../refusal';
+import { lockRider } from '../accounts/riders';
 import type { City } from '../cities/city-catalogue';
+import { lockScooter } from '../fleet/change-scooters';
 import type { Scooter } from '../fleet/tables';
 import { standingOf } from './rider-standing';
 import { findRental } from './select-rentals';
 import type { RentalRow } from './tables';
-import { derivedColumns, insertRental } from './write-rental';
+import { derivedColumns, insertRental, type Written } from './write-rental';
 
 interface Wanted {
   id?: string;
@@ -42,6 +44,15 @@ function newRow(id: string, riderId: string, scooter: Scooter, city: City, now: 
   });
 }
 
+/** The first try fails not only for a moped that is taken, but also while one of these rows is being written. */
+function insertUnderLocks(ctx: Context, rental: RentalRow): Promise<Written | undefined> {
+  return inTransaction(ctx.db, async (tx) => {
+    await lockRider(tx, rental.riderId);
+    await lockScooter(tx, rental.scooterId);
+    return insertRental(tx, ctx, rental);
+  });
+}
+
 async function hold(ctx: Context, riderId: string, wanted: Wanted): Promise<RentalRow | Refusal> {
   const now = ctx.clock.now();
   const standing = await standingOf(ctx.db, riderId, now);
@@ -59,8 +70,8 @@ async function hold(ctx: Context, riderId: string, wanted: Wanted): Promise<Rent
 
   const rental = newRow(wanted.id ?? ctx.newId(), riderId, scooter, city, now);
   try {
-    const written = await insertRental(ctx, rental);
-    if (!written.scooter) return refuse('scooter_unavailable');
+    const written = (await insertRental(ctx.db, ctx, rental)) ?? (await insertUnderLocks(ctx, rental));
+    if (!written?.scooter) return refuse('scooter_unavailable');
     ctx.fleet.register(written.scooter);
     return rental;
   } catch (error) {

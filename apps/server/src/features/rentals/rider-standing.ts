@@ -1,9 +1,10 @@
 import { CANCELLATION_MEMORY_MS, type RiderStanding } from '@scooter/domain/eligibility';
 import { countsAsCancellation, isHeld, isMeterRunning } from '@scooter/domain/rental/rental';
 import type { Instant } from '@scooter/domain/time';
-import { and, eq, isNull, sql } from 'drizzle-orm';
+import { sql } from 'drizzle-orm';
 import type { Database } from '../../db/database';
-import { prepared } from '../../db/prepared';
+import { gathered } from '../../db/gathered';
+import { asFields } from '../../db/json-rows';
 import { riders } from '../accounts/tables';
 import { debtCents, hasDefaultCard } from '../billing/standing';
 import { type RentalRow, rentals } from './tables';
@@ -15,51 +16,39 @@ export interface Standing extends RiderStanding {
 }
 
 const { id, phase, closedAt, failedCommands, fault } = rentals;
-const { suspendedAt, verification, licenceExpiry, birthDate } = riders;
+const { verification, licenceExpiry, birthDate } = riders;
+const RENTAL_FIELDS = { id, phase, closedAt, failedCommands, fault };
 
-const standingQuery = prepared((db) => {
-  const riderId = sql`${sql.placeholder('riderId')}::uuid`;
-  return db
-    .select({
-      rider: { suspendedAt, verification, licenceExpiry, birthDate },
-      hasDefaultCard: hasDefaultCard(riderId),
-      debtCents: debtCents(riderId),
-      rental: { id, phase, closedAt, failedCommands, fault },
-    })
-    .from(riders)
-    .leftJoin(
-      rentals,
-      and(
-        eq(rentals.riderId, riderId),
-        sql`(${closedAt} is null or ${closedAt} > ${sql.placeholder('since')}::timestamptz)`,
-      ),
-    )
-    .where(and(eq(riders.id, riderId), isNull(riders.deletedAt)))
-    .orderBy(rentals.reservedAt)
-    .prepare('rider_standing');
+interface Stored extends Omit<Standing, 'hasFailedPayment' | 'hasRental' | 'cancellations' | 'open'> {
+  recent: Pick<RentalRow, keyof typeof RENTAL_FIELDS>[];
+}
+
+const readStanding = gathered<{ riderId: string; since: Instant }, Stored>('rider_standing', {
+  answer: sql`(
+    select to_json(standing) from (
+      select ${asFields({ verification, licenceExpiry, birthDate })}, ${riders.suspendedAt} is not null as suspended,
+        ${hasDefaultCard(riders.id)} as "hasDefaultCard", ${debtCents(riders.id)} as "debtCents",
+        array(
+          select rental from (
+            select ${asFields(RENTAL_FIELDS)} from ${rentals}
+            where ${rentals.riderId} = ${riders.id}
+              and (${closedAt} is null or ${closedAt} > to_timestamp((fields->'since')::float8 / 1000))
+            order by ${rentals.reservedAt}
+          ) rental
+        ) as recent
+      from ${riders} where ${riders.id} = (fields->>'riderId')::uuid and ${riders.deletedAt} is null
+    ) standing)`,
 });
 
 /** Everything that decides whether a rider may reserve, in one statement. Undefined for a deleted rider. */
 export async function standingOf(db: Database, riderId: string, now: Instant): Promise<Standing | undefined> {
-  const rows = await standingQuery(db).execute({
-    riderId,
-    since: new Date(now - CANCELLATION_MEMORY_MS).toISOString(),
-  });
-  const [first] = rows;
-  if (!first) return undefined;
-  const { suspendedAt, verification, licenceExpiry, birthDate } = first.rider;
-  const recent = rows.flatMap(({ rental }) => rental ?? []);
-  const open = recent.filter((rental) => rental.closedAt === null);
-  return {
-    suspended: suspendedAt !== null,
-    verification,
-    licenceExpiry,
-    birthDate,
-    hasDefaultCard: first.hasDefaultCard,
-    debtCents: first.debtCents,
-    hasFailedPayment: first.debtCents > 0,
+  const stored = await readStanding(db, { riderId, since: now - CANCELLATION_MEMORY_MS });
+  if (!stored) return undefined;
+  const open = stored.recent.filter((rental) => rental.closedAt === null);
+  return Object.assign(stored, {
+    hasFailedPayment: stored.debtCents > 0,
     hasRental: open.some((rental) => isHeld(rental) || isMeterRunning(rental)),
-    cancellations: recent.filter(countsAsCancellation).map((rental) => rental.closedAt ?? now),
+    cancellations: stored.recent.filter(countsAsCancellation).map((rental) => rental.closedAt ?? now),
     open,
-  };
+  });
 }

@@ -1,6 +1,7 @@
-import { eq, sql } from 'drizzle-orm';
+import { getTableColumns, type SQL, sql } from 'drizzle-orm';
 import type { Database, Transaction } from '../../db/database';
-import { prepared } from '../../db/prepared';
+import { gathered } from '../../db/gathered';
+import { asFields } from '../../db/json-rows';
 import { type RentalRow, rentals } from './tables';
 
 /** With a rider's id, another rider's rental is simply not there. */
@@ -9,22 +10,21 @@ export interface WhichRental {
   riderId?: string;
 }
 
-const byId = (db: Database) =>
-  db
-    .select()
-    .from(rentals)
-    .where(eq(rentals.id, sql.placeholder('id')));
-const reading = prepared((db) => byId(db).prepare('find_rental'));
-const locking = prepared((db) => byId(db).for('no key update').prepare('lock_rental'));
+const byId = (lock?: SQL): SQL => sql`(
+  select to_json(rental) from (
+    select ${asFields(getTableColumns(rentals))} from ${rentals} where id = (fields->>'id')::uuid ${lock}
+  ) rental)`;
+const reading = gathered<{ id: string }, RentalRow>('find_rental', { answer: byId() });
+const locking = gathered<{ id: string }, RentalRow>('lock_rental', { answer: byId(sql`for no key update`) });
 
-function ifTheirs([rental]: RentalRow[], { riderId }: WhichRental): RentalRow | undefined {
+function ifTheirs(rental: RentalRow | undefined, { riderId }: WhichRental): RentalRow | undefined {
   return riderId === undefined || rental?.riderId === riderId ? rental : undefined;
 }
 
 export async function findRental(db: Database, which: WhichRental): Promise<RentalRow | undefined> {
-  return ifTheirs(await reading(db).execute({ id: which.id }), which);
+  return ifTheirs(await reading(db, { id: which.id }), which);
 }
 
 export async function lockRental(tx: Transaction, which: WhichRental): Promise<RentalRow | undefined> {
-  return ifTheirs(await locking(tx).execute({ id: which.id }), which);
+  return ifTheirs(await locking(tx, { id: which.id }), which);
 }

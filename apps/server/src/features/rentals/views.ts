@@ -45,7 +45,7 @@ function rentalView(ctx: Context, rental: RentalRow): Omit<ReservationView, 'sta
 export function reservationView(ctx: Context, rental: RentalRow): ReservationView {
   const { phase, reservedAt, expiresAt } = rental;
   const state = phase === 'cancelled' || phase === 'expired' ? phase : isHeld(rental) ? 'active' : 'started';
-  return { ...rentalView(ctx, rental), state, createdAt: reservedAt, expiresAt };
+  return Object.assign(rentalView(ctx, rental), { state, createdAt: reservedAt, expiresAt } as const);
 }
 
 function tripState(rental: RentalRow, payment: TripListView['payment']): TripListView['state'] {

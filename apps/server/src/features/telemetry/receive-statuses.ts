@@ -1,10 +1,13 @@
 import { type ScooterStatus, scooterStatus } from '@scooter/api/gateway-contract';
+import { z } from 'zod';
 import type { Context } from '../../context';
 import { storeReadings } from '../fleet/readings';
 import { countDropped, type DropCounts, type Taken, takeStatuses } from '../fleet/take-statuses';
 import { observeReadings } from '../rentals/observe-readings';
 
 export type IntakeReport = Pick<Taken, 'applied' | 'dropped'>;
+
+const compiledStatus = z.compile(scooterStatus);
 
 async function settleRented(ctx: Context, taken: Taken): Promise<IntakeReport> {
   await storeReadings(ctx.db, taken.rented);
@@ -30,7 +33,7 @@ export async function receiveBatch(ctx: Context, items: readonly unknown[]): Pro
   const statuses: ScooterStatus[] = [];
   const malformed: DropCounts = {};
   for (const item of items) {
-    const parsed = scooterStatus.safeParse(item);
+    const parsed = compiledStatus.safeParse(item);
     if (parsed.success) statuses.push(parsed.data);
     else countDropped(malformed, 'malformed');
   }

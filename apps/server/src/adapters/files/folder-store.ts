@@ -1,20 +1,10 @@
 import { randomUUID } from 'node:crypto';
-import { mkdir, open, readdir, readFile, rename, rm } from 'node:fs/promises';
+import { mkdir, readdir, readFile, rename, rm, writeFile } from 'node:fs/promises';
 import { join } from 'node:path';
 import { checkedKey, type FileStore, isFileKey } from './file-store';
 
 function unlessMissing(error: NodeJS.ErrnoException): undefined {
   if (error.code !== 'ENOENT') throw error;
-}
-
-async function writeDurably(path: string, content: Buffer): Promise<void> {
-  const file = await open(path, 'wx', 0o600);
-  try {
-    await file.writeFile(content);
-    await file.sync();
-  } finally {
-    await file.close();
-  }
 }
 
 /** One file a key. The folder is made on first use, for its owner only. */
@@ -27,7 +17,7 @@ export function createFolderStore(dir: string): FileStore {
       await mkdir(dir, { recursive: true, mode: 0o700 });
       try {
         // A reader sees the old file or the new one, never a part.
-        await writeDurably(draft, content);
+        await writeFile(draft, content, { mode: 0o600, flush: true });
         await rename(draft, path);
       } finally {
         await rm(draft, { force: true });

@@ -4,7 +4,7 @@ import type { Context } from '../../context';
 import type { PersonalData } from '../../feature';
 import { isoTime } from '../../iso-time';
 import { purgeDocuments } from '../verification/document-upkeep';
-import { WITHDRAWN } from './photos';
+import { WITHDRAWN } from '../verification/documents';
 import { reports, streetPhotos } from './tables';
 
 /** What went wrong with a moped stays as its history. What the rider wrote and photographed does not. */

@@ -2,10 +2,12 @@ import { PARKING_PHOTO_KEPT_MS, REPORT_DETAILS_KEPT_MS } from '@scooter/domain/r
 import sharp from 'sharp';
 import { afterAll, beforeAll, expect, test } from 'vitest';
 import { unseal } from '../../encryption';
+import { deleteAccount } from '../../testing/money';
 import { type TestPhoto, testPhoto } from '../../testing/photos/photos';
 import { reserveNearest, startRide, takeRide } from '../../testing/rides';
 import { type StaffClient, signInStaff } from '../../testing/sign-in-staff';
 import { refusalOf, startTestServer, type TestRider, type TestServer } from '../../testing/test-server';
+import { addParkingPhoto } from './after-ride';
 import { reportsFeature } from './feature';
 
 const PARKING = 'PUT /api/v1/trips/:id/parking-photo';
@@ -114,4 +116,18 @@ test('photos move to a new key, and go when their time is up', async () => {
   expect(await files.get(reportPhotoId)).toBeUndefined();
   await after(PARKING_PHOTO_KEPT_MS);
   expect(await files.get(parkingId)).toBeUndefined();
+});
+
+test('a photo that is being stored as its rider is deleted leaves no file', async () => {
+  const rider = await server.rider();
+  const trip = await takeRide(server, rider, 60);
+  let key = '';
+  async function put(id: string, content: Buffer) {
+    key = id;
+    await deleteAccount(rider);
+    await server.ctx.files.put(id, content);
+  }
+  const slow = { ...server.ctx, files: { ...server.ctx.files, put } };
+  const refusal = await addParkingPhoto(slow, { riderId: rider.id, id: trip.id, jpeg: await testPhoto('noFace') });
+  expect([refusal?.code, await server.ctx.files.get(key)]).toEqual(['unauthenticated', undefined]);
 });

@@ -31,7 +31,7 @@ export const reports = pgTable(
 );
 export type Report = typeof reports.$inferSelect;
 
-/** As with documents, a row is made before its file and removed after it, and its id is the file's key. */
+/** As with documents, the id is the file's key. */
 export const streetPhotos = pgTable(
   'street_photos',
   {

@@ -1,12 +1,8 @@
 import { and, eq, getTableName, gt, inArray, isNull, lt, lte, or } from 'drizzle-orm';
-import type { PgColumn, PgTable } from 'drizzle-orm/pg-core';
 import type { Context } from '../../context';
 import { sealingKeyId } from '../../encryption';
-import { AT_ONCE, readPicture, writePicture } from './documents';
+import { AT_ONCE, type PictureTable, readPicture, removePicture, WITHDRAWN, writePicture } from './documents';
 import { documents } from './tables';
-
-/** Any table that tracks encrypted pictures as `documents` does. */
-type PictureTable = PgTable & Record<'id' | 'current' | 'keyId' | 'purgeAt', PgColumn>;
 
 const BATCH = 200;
 
@@ -16,13 +12,10 @@ export async function purgeDocuments(ctx: Context, table: PictureTable = documen
   // Withdrawn first, so that nobody submits a photo whose file is about to go.
   const withdrawn = await ctx.db
     .update(table)
-    .set({ current: false, purgeAt: AT_ONCE })
+    .set(WITHDRAWN)
     .where(and(due, inArray(table.id, some)))
     .returning({ id: table.id });
-  for (const { id } of withdrawn) {
-    await ctx.files.delete(String(id));
-    await ctx.db.delete(table).where(eq(table.id, id));
-  }
+  for (const { id } of withdrawn) await removePicture(ctx, table, String(id));
 }
 
 async function reEncrypt(ctx: Context, table: PictureTable, id: string, keyId: string): Promise<void> {

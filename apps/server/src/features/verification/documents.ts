@@ -1,10 +1,14 @@
 import type { DocumentKind } from '@scooter/domain/documents';
 import { DAY_MS, type Instant } from '@scooter/domain/time';
 import { and, eq, type SQL } from 'drizzle-orm';
+import type { PgColumn, PgTable } from 'drizzle-orm/pg-core';
 import type { Context } from '../../context';
 import type { Database } from '../../db/database';
 import { seal, unseal } from '../../encryption';
 import { documents } from './tables';
+
+/** Any table that tracks encrypted pictures as `documents` does. */
+export type PictureTable = PgTable & Record<'id' | 'current' | 'keyId' | 'purgeAt', PgColumn>;
 
 export function currentDocumentsOf(riderId: string): SQL | undefined {
   return and(eq(documents.riderId, riderId), eq(documents.current, true));
@@ -32,6 +36,7 @@ export const UNUSED_DOCUMENT_MS = 30 * DAY_MS;
 
 /** A `purgeAt` that is due whatever the clock says. */
 export const AT_ONCE: Instant = 0;
+export const WITHDRAWN = { current: false, purgeAt: AT_ONCE };
 
 export async function letDocumentsLapse(db: Database, ctx: Context, riderId: string): Promise<void> {
   await db
@@ -40,7 +45,7 @@ export async function letDocumentsLapse(db: Database, ctx: Context, riderId: str
     .where(currentDocumentsOf(riderId));
 }
 
-export async function removeDocument(ctx: Context, documentId: string): Promise<void> {
-  await ctx.files.delete(documentId);
-  await ctx.db.delete(documents).where(eq(documents.id, documentId));
+export async function removePicture(ctx: Context, table: PictureTable, id: string): Promise<void> {
+  await ctx.files.delete(id);
+  await ctx.db.delete(table).where(eq(table.id, id));
 }

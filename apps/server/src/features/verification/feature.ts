@@ -5,7 +5,7 @@ import type { Context } from '../../context';
 import type { Feature, PersonalData } from '../../feature';
 import { isoTime } from '../../iso-time';
 import { purgeDocuments, reEncryptDocuments } from './document-upkeep';
-import { AT_ONCE, uploadedDocuments } from './documents';
+import { uploadedDocuments, WITHDRAWN } from './documents';
 import { saveIdentity } from './identity';
 import { submitForReview } from './submit-for-review';
 import { documents, reviews } from './tables';
@@ -34,7 +34,7 @@ function personalData(ctx: Context): PersonalData {
     },
     async erase(tx, riderId) {
       await tx.delete(reviews).where(eq(reviews.riderId, riderId));
-      await tx.update(documents).set({ current: false, purgeAt: AT_ONCE }).where(eq(documents.riderId, riderId));
+      await tx.update(documents).set(WITHDRAWN).where(eq(documents.riderId, riderId));
       tx.afterCommit(() => ctx.background.waitFor(purgeDocuments(ctx)));
     },
   };

@@ -5,7 +5,7 @@ import { boolean, date, index, pgTable, text, uniqueIndex, uuid } from 'drizzle-
 import { instant } from '../../db/columns';
 import { riderReference } from '../accounts/tables';
 
-/** A row is made before its file and removed after it, so no file is ever forgotten. The id is the file's key. */
+/** The id is the file's key. */
 export const documents = pgTable(
   'documents',
   {

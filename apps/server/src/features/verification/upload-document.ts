@@ -1,17 +1,13 @@
 import type { DocumentKind } from '@scooter/domain/documents';
-import { HOUR_MS } from '@scooter/domain/time';
-import { and, eq, gt } from 'drizzle-orm';
+import { and, eq } from 'drizzle-orm';
 import type { Context } from '../../context';
-import { sealingKeyId } from '../../encryption';
 import { isRefusal, type Refusal, refuse } from '../../refusal';
-import { findRider, withRider } from '../accounts/riders';
-import { AT_ONCE, currentDocumentsOf, removeDocument, UNUSED_DOCUMENT_MS, writePicture } from './documents';
+import { findRider } from '../accounts/riders';
+import { currentDocumentsOf, UNUSED_DOCUMENT_MS } from './documents';
 import { endApproval, refuseIfLocked } from './identity';
 import { preparePhoto } from './prepare-photo';
+import { storePicture } from './store-picture';
 import { documents } from './tables';
-
-/** After this, an upload that never finished is cleared away. */
-const UNFINISHED_UPLOAD_MS = HOUR_MS;
 
 interface Photo {
   riderId: string;
@@ -20,33 +16,18 @@ interface Photo {
 }
 
 /** Stores a prepared picture in place of the rider's last of its kind. */
-export async function storeDocument(ctx: Context, { riderId, kind, jpeg }: Photo): Promise<Refusal | undefined> {
-  const id = ctx.newId();
-  const now = ctx.clock.now();
-  const keyId = sealingKeyId(ctx.settings.documentKeys);
-  await ctx.db
-    .insert(documents)
-    .values({ id, riderId, kind, keyId, current: false, uploadedAt: now, purgeAt: now + UNFINISHED_UPLOAD_MS });
-  await writePicture(ctx, id, jpeg);
-
-  const refusal = await withRider(ctx.db, riderId, async (tx, rider) => {
-    const locked = refuseIfLocked(ctx, rider);
-    if (locked) return locked;
-    const kept = await tx
-      .update(documents)
-      .set({ purgeAt: now + UNUSED_DOCUMENT_MS })
-      .where(and(eq(documents.id, id), gt(documents.purgeAt, ctx.clock.now())))
-      .returning();
-    if (kept.length === 0) return refuse('server_busy');
-    await endApproval(tx, ctx, rider);
-    await tx
-      .update(documents)
-      .set({ current: false, purgeAt: AT_ONCE })
-      .where(and(currentDocumentsOf(riderId), eq(documents.kind, kind)));
-    await tx.update(documents).set({ current: true }).where(eq(documents.id, id));
+export function storeDocument(ctx: Context, { riderId, kind, jpeg }: Photo): Promise<Refusal | undefined> {
+  return storePicture(ctx, documents, {
+    row: { riderId, kind },
+    jpeg,
+    keptMs: UNUSED_DOCUMENT_MS,
+    replaces: and(currentDocumentsOf(riderId), eq(documents.kind, kind)),
+    async admit(tx, rider) {
+      const locked = refuseIfLocked(ctx, rider);
+      if (!locked) await endApproval(tx, ctx, rider);
+      return locked;
+    },
   });
-  if (refusal) await removeDocument(ctx, id);
-  return refusal;
 }
 
 export async function uploadDocument(ctx: Context, upload: Photo): Promise<Refusal | undefined> {

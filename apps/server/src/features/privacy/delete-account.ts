@@ -1,8 +1,8 @@
 import type { Context } from '../../context';
 import type { PersonalData } from '../../feature';
 import type { Refusal } from '../../refusal';
-import { withPassword } from '../accounts/change-password';
 import { changeRider } from '../accounts/riders';
+import { withPassword } from '../accounts/with-password';
 
 /** All or nothing. The rider is locked throughout, so no ride or payment can begin in between. */
 export function deleteAccount(

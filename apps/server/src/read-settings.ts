@@ -58,3 +58,7 @@ export const webAddress = z.url({ protocol: /^https?$/, error: unlessMissing('Mu
 export const postgresUrl = z
   .string()
   .regex(/^postgres(ql)?:\/\//, 'Must be like postgres://user:password@host/database');
+
+export function isLoopback(url: string): boolean {
+  return ['localhost', '127.0.0.1', '[::1]'].includes(new URL(url).hostname);
+}

@@ -52,8 +52,8 @@ export async function checkGatewayCommand(
   const receiver = createPushReceiver(settings.GATEWAY_KEY, receive);
   if (listenPort.data !== undefined) await receiver.listen({ port: listenPort.data, host: options.host });
   // A group of its own, so that it takes no status away from a running server.
-  const gateway = await openGateway(settings, createLog('error'), { group: `check-${randomUUID()}` });
-  gateway.onStatuses(async (statuses) => receive(statuses));
+  const gateway = await openGateway(settings, createLog('warn', process.stderr), { group: `check-${randomUUID()}` });
+  gateway.onStatuses?.(async (statuses) => receive(statuses));
   const hearsPushes = isMqtt || listenPort.data !== undefined;
   const stranger = isMqtt ? undefined : createHttpGateway({ url: settings.GATEWAY_URL, key: randomUUID() });
 

@@ -52,6 +52,19 @@ test("the sandbox's routes and accounts do not exist, and it refuses this databa
   expect(sandbox).toEqual({ code: 1, output: expect.stringContaining('belongs to a production service') });
 });
 
+test('it refuses to start with another payment provider than the one that holds the cards', async () => {
+  const stripe = {
+    STRIPE_SECRET_KEY: 'sk_test_a',
+    STRIPE_PUBLISHABLE_KEY: 'pk_test_a',
+    STRIPE_WEBHOOK_SECRET: 'whsec_a',
+  };
+  const switched = { ...settings, ...stripe, PAYMENT_PROVIDER: 'stripe', STRIPE_API_URL: 'http://127.0.0.1:1' };
+  expect(await runCli(['serve'], switched)).toEqual({
+    code: 1,
+    output: expect.stringContaining('saved with PAYMENT_PROVIDER=local'),
+  });
+});
+
 test("pages may call the map style's host, and not Stripe while it is not the provider", async () => {
   const policy = (await get('/')).headers.get('content-security-policy');
   expect(policy.match(/https:[^\s;]+/g)).toEqual(['https://tiles.example.com', 'https://tiles.example.com']);

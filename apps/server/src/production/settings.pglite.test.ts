@@ -35,6 +35,7 @@ test.each([
   ['TOKEN_KEYS', 'too-short-a-key'],
   ['DOCUMENT_KEYS', `${SOUND.DOCUMENT_KEYS},`],
   ['MAP_ORIGINS', "https://example.com, 'unsafe-eval'"],
+  ['GATEWAY_URL', 'https://user:password@gateway.example.com'],
   ['PAYMENT_PROVIDER', 'paypal'],
   ['OPERATOR_EMAIL', 'nobody'],
 ])('%s=%s is refused', (name, value) => {

@@ -10,6 +10,7 @@ import { feedSettings } from '../features/feeds/settings';
 import { LOG_LEVELS } from '../log';
 import {
   type Environment,
+  isLoopback,
   port,
   postgresUrl,
   type SettingsReader,
@@ -19,7 +20,6 @@ import {
 } from '../read-settings';
 
 export const STAND_IN = 'stand-in';
-const LOOPBACK = ['localhost', '127.0.0.1', '[::1]'];
 
 const commaList = z.string().transform((text) => text.split(',').map((item) => item.trim()));
 const KEY_RULE = 'at least 32 characters. Make one with: openssl rand -hex 32';
@@ -40,7 +40,7 @@ export const publicUrl = webAddress.pipe(
 const serviceSettings = z.object({
   DATABASE_URL: postgresUrl,
   PUBLIC_URL: publicUrl.refine(
-    (url) => url.startsWith('https:') || LOOPBACK.includes(new URL(url).hostname),
+    (url) => url.startsWith('https:') || isLoopback(url),
     'Must be https, except on localhost: passwords and ID photos travel over it',
   ),
   HOST: z.string().default('127.0.0.1'),

@@ -12,6 +12,7 @@ import { addStarterPacks } from '../features/billing/packs';
 import { addStarterCities } from '../features/cities/add-starter-cities';
 import { receiveStatuses } from '../features/telemetry/receive-statuses';
 import { assembleServer } from '../main';
+import { checkSameProvider } from './check-same-provider';
 import { metricsFeature } from './metrics';
 import { checkFiles, openFiles } from './open-files';
 import { type ServeSettings, STAND_IN } from './settings';
@@ -31,6 +32,7 @@ export async function startService(given: ServeSettings, log: Logger): Promise<S
   const database = await openDatabase({ url: given.databaseUrl }, log);
   const { db } = database;
   await claimDatabase(db, 'production');
+  await checkSameProvider(db, given.payments.PAYMENT_PROVIDER);
   await addStarterCities(db, clock.now());
   await addStarterPacks(db);
 
@@ -40,12 +42,12 @@ export async function startService(given: ServeSettings, log: Logger): Promise<S
       : await openGateway(given.gateway, log);
   const payments = await openPaymentProvider(given.payments, { db, clock, log });
   const mailer = openSmtpMailer(given.mail);
-  const push = openExpoSender(given.push);
+  const push = openExpoSender(given.push, log);
   const ctx = await createContext({ settings, db, clock, log, gateway, payments, mailer, push, files });
   const server = await assembleServer(ctx, metricsKey ? [metricsFeature(ctx, metricsKey)] : []);
 
   const url = await server.app.listen(listen);
-  gateway.onStatuses(async (statuses) => void (await receiveStatuses(ctx, statuses)));
+  gateway.onStatuses?.(async (statuses) => receiveStatuses(ctx, statuses));
   await gateway.play?.(ctx, url);
   server.sweeper.start();
 
@@ -56,7 +58,7 @@ export async function startService(given: ServeSettings, log: Logger): Promise<S
     url,
     async close() {
       log.info('draining');
-      gateway.onStatuses(async () => undefined);
+      await gateway.stopStatuses?.();
       await server.close();
       await gateway.close();
       mailer.close();

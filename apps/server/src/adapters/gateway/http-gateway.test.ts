@@ -2,7 +2,7 @@ import { randomUUID } from 'node:crypto';
 import type { CommandKind } from '@scooter/domain/rental/rental';
 import Fastify, { type FastifyReply } from 'fastify';
 import getPort from 'get-port';
-import { expect, onTestFinished, test } from 'vitest';
+import { expect, onTestFinished, test, vi } from 'vitest';
 import { createHttpGateway } from './http-gateway';
 
 const DEADLINE_MS = 600;
@@ -22,8 +22,9 @@ async function sendTo(kind: CommandKind, answers: ((reply: FastifyReply) => unkn
   onTestFinished(() => app.close());
   const url = await app.listen({ port: 0, host: '127.0.0.1' });
   const startedAt = performance.now();
-  const answer = await createHttpGateway({ url, key: 'key', deadlineMs }).send(command(kind));
-  return { ...answer, ids, tookMs: performance.now() - startedAt };
+  const warn = vi.fn();
+  const answer = await createHttpGateway({ url, key: 'key', log: { warn }, deadlineMs }).send(command(kind));
+  return { ...answer, ids, logged: warn.mock.calls.map(([facts]) => facts), tookMs: performance.now() - startedAt };
 }
 
 const drop = (reply: FastifyReply) => reply.hijack().raw.destroy();
@@ -39,6 +40,15 @@ test.each([
   ['open_case', 400, {}, 'unsupported'],
 ] as const)('%s answered %i %j is %s', async (kind, code, body, outcome) => {
   expect(await sendTo(kind, [(reply) => reply.code(code).send(body)], 20_000)).toMatchObject({ outcome });
+});
+
+test('the log says why a command did not get through, and nothing of a kind that the gateway lacks', async () => {
+  const refuse = (status: number) => (reply: FastifyReply) => reply.code(status).send();
+  expect((await sendTo('lock', [refuse(401)], 20_000)).logged).toEqual([{ kind: 'lock', status: 401 }]);
+  expect((await sendTo('lock', [drop, (reply) => reply.send(ok)], 20_000)).logged).toEqual([
+    { kind: 'lock', code: 'UND_ERR_SOCKET' },
+  ]);
+  expect((await sendTo('status', [refuse(422)], 20_000)).logged).toEqual([]);
 });
 
 test('a refused connection has failed', async () => {

@@ -1,6 +1,7 @@
 import { setTimeout } from 'node:timers/promises';
 import { type GatewayCommand, gatewayCommand, gatewayReply } from '@scooter/api/gateway-contract';
 import { COMMAND_DEADLINE_MS } from '@scooter/domain/rental/rental';
+import type { Logger } from 'pino';
 import { isOptional, judgeReply } from './judge-reply';
 import type { CommandAnswer, VehicleGateway } from './vehicle-gateway';
 
@@ -13,6 +14,8 @@ const TURNED_AWAY = new Set([401, 403, 408, 429]);
 export interface HttpGatewayOptions {
   url: string;
   key: string;
+  /** Told why a command did not get through, such as a wrong key or an expired certificate. */
+  log?: Pick<Logger, 'warn'>;
   /** How long to wait for an answer, in real time. */
   deadlineMs?: number | undefined;
 }
@@ -20,17 +23,20 @@ export interface HttpGatewayOptions {
 /** `broken`: the exchange failed, and is worth repeating. `unsettled`: the gateway took it and promised nothing. */
 type Attempt = CommandAnswer | 'broken' | 'unsettled';
 
-function wasUnreached(error: unknown): boolean {
-  const cause = error instanceof Error ? (error.cause as NodeJS.ErrnoException | undefined) : undefined;
-  return UNREACHED.has(cause?.code ?? '');
+function networkCode(error: unknown): string | undefined {
+  return error instanceof Error ? (error.cause as NodeJS.ErrnoException | undefined)?.code : undefined;
 }
 
-export function createHttpGateway({ url, key, deadlineMs = COMMAND_DEADLINE_MS }: HttpGatewayOptions): VehicleGateway {
+export function createHttpGateway(options: HttpGatewayOptions): VehicleGateway {
+  const { url, key, log, deadlineMs = COMMAND_DEADLINE_MS } = options;
   const address = `${url.replace(/\/+$/, '')}/commands`;
 
   async function attempt(command: GatewayCommand, signal: AbortSignal, isRepeat: boolean): Promise<Attempt> {
     // A repeat that is turned away says nothing of the attempt before it, which may have run.
     const notRun = (outcome: 'failed' | 'unsupported'): Attempt => (isRepeat ? 'broken' : { outcome });
+    function complain(cause: { status: number } | { code: string }): void {
+      if (!isRepeat) log?.warn({ kind: command.kind, ...cause }, 'the gateway did not take a command');
+    }
     try {
       const response = await fetch(address, {
         method: 'POST',
@@ -40,14 +46,17 @@ export function createHttpGateway({ url, key, deadlineMs = COMMAND_DEADLINE_MS }
         signal,
       });
       const body: unknown = await response.json().catch(() => undefined);
-      if (response.status >= 500) return 'broken';
-      if (response.status >= 400) {
-        return notRun(isOptional(command) && !TURNED_AWAY.has(response.status) ? 'unsupported' : 'failed');
-      }
+      const { status } = response;
+      if (status >= 400 && status < 500 && isOptional(command) && !TURNED_AWAY.has(status))
+        return notRun('unsupported');
+      if (!response.ok) complain({ status });
+      if (status >= 400) return status < 500 ? notRun('failed') : 'broken';
       const reply = gatewayReply.safeParse(body);
       return (response.ok && reply.success && judgeReply(command, reply.data)) || 'unsettled';
     } catch (error) {
-      return wasUnreached(error) ? notRun('failed') : 'broken';
+      const code = networkCode(error);
+      if (code) complain({ code });
+      return UNREACHED.has(code ?? '') ? notRun('failed') : 'broken';
     }
   }
 

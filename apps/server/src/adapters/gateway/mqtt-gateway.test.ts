@@ -62,6 +62,16 @@ describe.skipIf(!findProgram('mosquitto'))('through Mosquitto', () => {
     expect(Math.min(first.heard.length, second.heard.length)).toBeGreaterThan(0);
   });
 
+  test('a process that is stopping leaves every status to the others, and still sends commands', async () => {
+    const { server, standIn } = scene();
+    const [leaving, staying, gateway] = [server(), server(), await standIn()];
+    await Promise.all([leaving.send(command('locate')), staying.send(command('locate'))]);
+    await leaving.stopStatuses();
+    for (let i = 0; i < 10; i++) await gateway.reportAll();
+    await vi.waitFor(() => expect(staying.heard).toHaveLength(10), PATIENTLY);
+    expect(await leaving.send(command('lock'))).toMatchObject({ outcome: 'ok' });
+  });
+
   test('retained, malformed and misaddressed messages do nothing', async () => {
     const { server, standIn, publish } = scene();
     await publish('a/status', { ...reading, batteryPct: 1 }, true);

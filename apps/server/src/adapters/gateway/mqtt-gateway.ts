@@ -18,6 +18,7 @@ import type { CommandAnswer, GatewayLink } from './vehicle-gateway';
 const REPEAT_MS = SECOND_MS;
 const RECONNECT_MS = 500;
 const KEEPALIVE_S = 15;
+const UNSUBSCRIBE_WITHIN_MS = 2 * SECOND_MS;
 /** Statuses come one a message, and are taken in together. */
 const GATHER_MS = 50;
 /** Two rounds of a very large fleet. Past it, each dropped status is replaced by the moped's next. */
@@ -34,7 +35,7 @@ export interface MqttGatewayOptions {
 }
 
 /** Connects in the background and keeps reconnecting, so a broker that is down does not stop the server. */
-export function createMqttGateway(options: MqttGatewayOptions): GatewayLink {
+export function createMqttGateway(options: MqttGatewayOptions): Required<GatewayLink> {
   const { url, topicPrefix, log, deadlineMs = COMMAND_DEADLINE_MS, group = 'scooter-sharing' } = options;
   const client = mqtt.connect(url, {
     protocolVersion: 5,
@@ -44,9 +45,11 @@ export function createMqttGateway(options: MqttGatewayOptions): GatewayLink {
     resubscribe: false,
     queueQoSZero: false,
   });
+  const statusTopic = `$share/${group}/${topicOf(topicPrefix, '+', 'status')}`;
   const awaited = new Map<string, (reply: GatewayReply) => void>();
   const waiting: ScooterStatus[] = [];
   let receive: ((statuses: ScooterStatus[]) => Promise<unknown>) | undefined;
+  let takesStatuses = false;
   let draining: Promise<void> | undefined;
   let lastProblem = '';
 
@@ -58,7 +61,7 @@ export function createMqttGateway(options: MqttGatewayOptions): GatewayLink {
   function subscribe(): void {
     // Every process hears every reply, since only the sender of a command knows its id.
     const topics = [topicOf(topicPrefix, '+', 'reply')];
-    if (receive) topics.push(`$share/${group}/${topicOf(topicPrefix, '+', 'status')}`);
+    if (takesStatuses) topics.push(statusTopic);
     client.subscribeAsync(topics, { qos: 1 }).catch(complain);
   }
 
@@ -130,7 +133,16 @@ export function createMqttGateway(options: MqttGatewayOptions): GatewayLink {
     },
     onStatuses(receiver) {
       receive = receiver;
+      takesStatuses = true;
       if (client.connected) subscribe();
+    },
+    async stopStatuses() {
+      takesStatuses = false;
+      if (client.connected) {
+        const givenUp = sleep(UNSUBSCRIBE_WITHIN_MS, undefined, { ref: false });
+        await Promise.race([client.unsubscribeAsync(statusTopic).catch(complain), givenUp]);
+      }
+      await draining;
     },
     async close() {
       await client.endAsync(true);

@@ -7,16 +7,12 @@ import type { GatewayLink } from './vehicle-gateway';
 export const gatewaySettings = z.object({
   GATEWAY_URL: z
     .url({ protocol: /^(https?|mqtts?)$/, error: 'Must start with https://, http://, mqtts:// or mqtt://' })
-    .describe("The vehicle gateway's address, or an MQTT broker's with its user name and password"),
-  GATEWAY_KEY: z
-    .string()
-    .regex(/^[!-~]{16,}$/, 'Must be at least 16 ASCII characters, with no spaces')
-    .describe('The Bearer token of commands and status pushes over HTTP'),
+    .refine((url) => !/^https?:\/\/[^/]*@/i.test(url), 'Must hold no user name over HTTP, where GATEWAY_KEY is sent'),
+  GATEWAY_KEY: z.string().regex(/^[!-~]{16,}$/, 'Must be at least 16 ASCII characters, with no spaces'),
   MQTT_TOPIC_PREFIX: z
     .string()
     .regex(/^[\w.-]+(\/[\w.-]+)*$/, 'Must be topic levels of letters, digits and _ . -')
-    .default(DEFAULT_TOPIC_PREFIX)
-    .describe('The start of every MQTT topic'),
+    .default(DEFAULT_TOPIC_PREFIX),
 });
 export type GatewaySettings = z.output<typeof gatewaySettings>;
 
@@ -35,5 +31,5 @@ export async function openGateway(
     const { createMqttGateway } = await import('./mqtt-gateway');
     return createMqttGateway({ url, topicPrefix, log, ...tuning });
   }
-  return { ...createHttpGateway({ url, key, ...tuning }), onStatuses: () => undefined, close: async () => undefined };
+  return { ...createHttpGateway({ url, key, log, ...tuning }), close: async () => undefined };
 }

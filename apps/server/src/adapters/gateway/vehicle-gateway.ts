@@ -17,6 +17,8 @@ export interface VehicleGateway {
 /** A gateway with the connection behind it. */
 export interface GatewayLink extends VehicleGateway {
   /** For statuses that come over the link itself. Over HTTP they come to the telemetry endpoints instead. */
-  onStatuses(receive: (statuses: ScooterStatus[]) => Promise<unknown>): void;
+  onStatuses?(receive: (statuses: ScooterStatus[]) => Promise<unknown>): void;
+  /** Leaves the statuses to the other processes, and passes on those already taken. Commands still work. */
+  stopStatuses?(): Promise<void>;
   close(): Promise<void>;
 }

@@ -37,10 +37,8 @@ export function createOutbox(clock: Pick<Clock, 'now'>): Outbox {
       },
     },
     push: {
-      async send(pushes) {
-        for (const { riderEmail, title, body, path } of pushes) {
-          keep({ channel: 'push', to: riderEmail, subject: title, text: body, path, attachments: [] });
-        }
+      async send({ riderEmail, title, body, path }) {
+        keep({ channel: 'push', to: riderEmail, subject: title, text: body, path, attachments: [] });
         return { tickets: [], goneTokens: [] };
       },
       findGone: async () => [],

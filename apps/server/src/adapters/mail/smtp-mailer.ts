@@ -1,6 +1,7 @@
 import { SECOND_MS } from '@scooter/domain/time';
 import { createTransport } from 'nodemailer';
 import { z } from 'zod';
+import { isLoopback } from '../../read-settings';
 import type { Mailer } from './mailer';
 
 export const smtpSettings = z.object({
@@ -11,14 +12,15 @@ export const smtpSettings = z.object({
 });
 
 const TIMEOUT_MS = 15 * SECOND_MS;
-const LOOPBACK = ['localhost', '127.0.0.1', '[::1]'];
 
 /** Mail holds reset links, so it leaves this machine only over TLS, unless the URL ends in `?requireTLS=false`. */
 export function openSmtpMailer({ SMTP_URL, MAIL_FROM }: z.output<typeof smtpSettings>): Mailer & { close(): void } {
   const url = new URL(SMTP_URL);
   const defaults = {
     pool: true,
-    requireTLS: !LOOPBACK.includes(url.hostname),
+    requireTLS: !isLoopback(SMTP_URL),
+    // A relay on this machine often offers TLS under a self-signed certificate, which would be refused.
+    ignoreTLS: isLoopback(SMTP_URL),
     connectionTimeout: TIMEOUT_MS,
     greetingTimeout: TIMEOUT_MS,
     socketTimeout: TIMEOUT_MS,

@@ -20,6 +20,7 @@ test.each([
   ['PAYMENT_PROVIDER', undefined],
   ['STRIPE_WEBHOOK_SECRET', undefined],
   ['STRIPE_PUBLISHABLE_KEY', 'sk_test_a'],
+  ['STRIPE_PUBLISHABLE_KEY', 'pk_live_a'],
   ['STRIPE_API_URL', 'https://example.com'],
 ])('refuses %s=%s by name', (name, value) => {
   expect(() => readSettings(paymentSettings, { ...stripe, [name]: value })).toThrow(name);

@@ -3,21 +3,28 @@ import type { Parts } from '../../context';
 import { createLocalProvider } from './local-provider';
 import type { PaymentProvider } from './payment-provider';
 
+const isLive = (key: string): boolean => /^.k_live_/.test(key);
+
 export const paymentSettings = z.discriminatedUnion(
   'PAYMENT_PROVIDER',
   [
-    z.object({
-      PAYMENT_PROVIDER: z.literal('stripe'),
-      STRIPE_SECRET_KEY: z.string().regex(/^[sr]k_\w+$/, 'Must begin with sk_ or rk_'),
-      // This one is sent to every rider, so a secret key put here by mistake must not pass.
-      STRIPE_PUBLISHABLE_KEY: z.string().regex(/^pk_\w+$/, 'Must begin with pk_'),
-      STRIPE_WEBHOOK_SECRET: z.string().regex(/^whsec_\S+$/, 'Must begin with whsec_'),
-      // The secret key is sent to it, so it can only be on this machine.
-      STRIPE_API_URL: z
-        .string()
-        .regex(/^http:\/\/127\.0\.0\.1:\d+$/, 'Must be like http://127.0.0.1:12111')
-        .optional(),
-    }),
+    z
+      .object({
+        PAYMENT_PROVIDER: z.literal('stripe'),
+        STRIPE_SECRET_KEY: z.string().regex(/^[sr]k_\w+$/, 'Must begin with sk_ or rk_'),
+        // This one is sent to every rider, so a secret key put here by mistake must not pass.
+        STRIPE_PUBLISHABLE_KEY: z.string().regex(/^pk_\w+$/, 'Must begin with pk_'),
+        STRIPE_WEBHOOK_SECRET: z.string().regex(/^whsec_\S+$/, 'Must begin with whsec_'),
+        // The secret key is sent to it, so it can only be on this machine.
+        STRIPE_API_URL: z
+          .string()
+          .regex(/^http:\/\/127\.0\.0\.1:\d+$/, 'Must be like http://127.0.0.1:12111')
+          .optional(),
+      })
+      .refine((keys) => isLive(keys.STRIPE_SECRET_KEY) === isLive(keys.STRIPE_PUBLISHABLE_KEY), {
+        path: ['STRIPE_PUBLISHABLE_KEY'],
+        error: 'Must be of the same mode, test or live, as STRIPE_SECRET_KEY',
+      }),
     z.object({ PAYMENT_PROVIDER: z.literal('local') }),
   ],
   { error: 'Must be stripe, or local for a trial that moves no money' },

@@ -1,5 +1,6 @@
 import { SECOND_MS } from '@scooter/domain/time';
 import { Expo, type ExpoPushMessage, type ExpoPushReceipt, type ExpoPushTicket } from 'expo-server-sdk';
+import type { Logger } from 'pino';
 import { Agent, type Dispatcher } from 'undici';
 import { z } from 'zod';
 import type { Push, PushResult, PushSender } from './push-sender';
@@ -11,9 +12,6 @@ export const expoSettings = z.object({
 
 const TIMEOUT_MS = 15 * SECOND_MS;
 
-const isGone = (outcome: ExpoPushTicket | ExpoPushReceipt): boolean =>
-  outcome.status === 'error' && outcome.details?.error === 'DeviceNotRegistered';
-
 /** One message a device, so that each ticket belongs to the message at its index. */
 function messagesOf({ deviceTokens, title, body, path, ttlSeconds }: Push): ExpoPushMessage[] {
   return deviceTokens
@@ -21,21 +19,34 @@ function messagesOf({ deviceTokens, title, body, path, ttlSeconds }: Push): Expo
     .map((to) => ({ to, title, body, data: { path }, ttl: ttlSeconds, priority: 'high', sound: 'default' }));
 }
 
-/** The SDK retries a 429 twice. Any other failure rejects, and the outbox backs off. */
+/**
+ * A request holds one rider's devices, since Expo refuses the whole of one that mixes tokens of two
+ * projects. The SDK retries a 429 twice. Any other failure rejects, and the outbox backs off.
+ */
 export function openExpoSender(
   settings: z.output<typeof expoSettings>,
+  log: Pick<Logger, 'warn'>,
   connection: Dispatcher = new Agent({ headersTimeout: TIMEOUT_MS, bodyTimeout: TIMEOUT_MS }),
 ): PushSender {
   const expo = new Expo({ accessToken: settings.EXPO_ACCESS_TOKEN, httpAgent: connection });
+
+  /** Logs any other error, such as wrong Apple or Google credentials. Its message quotes the token, so only by name. */
+  function isGone(outcome: ExpoPushTicket | ExpoPushReceipt): boolean {
+    if (outcome.status === 'ok') return false;
+    const code = outcome.details?.error;
+    if (code !== 'DeviceNotRegistered') log.warn({ code }, 'Expo could not deliver a push');
+    return code === 'DeviceNotRegistered';
+  }
+
   return {
-    async send(pushes) {
+    async send(push) {
       const result: PushResult = { tickets: [], goneTokens: [] };
-      for (const messages of expo.chunkPushNotifications(pushes.flatMap(messagesOf))) {
-        for (const [i, ticket] of (await expo.sendPushNotificationsAsync(messages)).entries()) {
-          const deviceToken = String(messages[i]?.to);
-          if (ticket.status === 'ok') result.tickets.push({ id: ticket.id, deviceToken });
-          else if (isGone(ticket)) result.goneTokens.push(deviceToken);
-        }
+      const messages = messagesOf(push);
+      if (messages.length === 0) return result;
+      for (const [i, ticket] of (await expo.sendPushNotificationsAsync(messages)).entries()) {
+        const deviceToken = String(messages[i]?.to);
+        if (ticket.status === 'ok') result.tickets.push({ id: ticket.id, deviceToken });
+        else if (isGone(ticket)) result.goneTokens.push(deviceToken);
       }
       return result;
     },

@@ -18,8 +18,8 @@ export interface PushResult {
 }
 
 export interface PushSender {
-  /** Rejects when the pushes were not accepted, and should be tried again. */
-  send(pushes: readonly Push[]): Promise<PushResult>;
+  /** Rejects when it was not accepted, and should be tried again. */
+  send(push: Push): Promise<PushResult>;
   /** Those of the tickets whose device turned out to be gone. */
   findGone(ticketIds: readonly string[]): Promise<string[]>;
 }

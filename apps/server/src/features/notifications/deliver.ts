@@ -5,12 +5,11 @@ import type { Context } from '../../context';
 import { riders } from '../accounts/tables';
 import { composeMail, composePush } from './compose';
 import { type Content, openContent } from './content';
-import { MAX_DEVICES, recordPushResult } from './devices';
+import { recordPushResult } from './devices';
 import { DELIVERY } from './notification';
 import { devices, type NotificationRow, notifications } from './tables';
 
-/** So that a batch of pushes fits the 100 messages of one request to Expo. */
-const BATCH = 100 / MAX_DEVICES;
+const BATCH = 20;
 /** Longer than a send can take. A process that dies mid-send has its rows taken over after this. */
 const CLAIM_MS = 2 * MINUTE_MS;
 const FIRST_RETRY_MS = 15 * SECOND_MS;
@@ -36,9 +35,8 @@ async function claim(ctx: Context, ids: readonly string[] | undefined): Promise<
     .returning();
 }
 
-async function close(ctx: Context, rows: readonly NotificationRow[], sentAt: number | null): Promise<void> {
-  const ids = rows.map((row) => row.id);
-  await ctx.db.update(notifications).set({ content: null, dueAt: null, sentAt }).where(inArray(notifications.id, ids));
+async function close(ctx: Context, { id }: NotificationRow, sentAt: number | null): Promise<void> {
+  await ctx.db.update(notifications).set({ content: null, dueAt: null, sentAt }).where(eq(notifications.id, id));
 }
 
 /** Gives up what is too late to be useful, or has nobody left to go to. */
@@ -50,7 +48,7 @@ async function address(ctx: Context, rows: readonly NotificationRow[]): Promise<
     const rider = recipients.find(({ id }) => id === row.riderId);
     const usefulForMs = row.createdAt + DELIVERY[row.kind].usefulMs - ctx.clock.now();
     if (!rider?.email || !row.content || usefulForMs <= 0) {
-      await close(ctx, [row], null);
+      await close(ctx, row, null);
       continue;
     }
     try {
@@ -63,39 +61,37 @@ async function address(ctx: Context, rows: readonly NotificationRow[]): Promise<
   return addressed;
 }
 
-async function attempt(ctx: Context, rows: readonly Addressed[], send: () => Promise<void>): Promise<void> {
-  try {
-    await send();
-  } catch (error) {
-    // A mail server's message quotes the address, so only the code is logged.
-    const { code, statusCode } = error as { code?: string; statusCode?: number };
-    ctx.log.warn({ code, statusCode, channel: rows[0]?.channel }, 'a notification was not accepted');
-    for (const { id, attempts } of rows) {
-      const dueAt = ctx.clock.now() + Math.min(FIRST_RETRY_MS * 2 ** (attempts - 1), HOUR_MS);
-      await ctx.db.update(notifications).set({ dueAt }).where(eq(notifications.id, id));
-    }
-    return;
-  }
-  await close(ctx, rows, ctx.clock.now());
-}
-
-async function sendPushes(ctx: Context, rows: readonly Addressed[]): Promise<void> {
-  if (rows.length === 0) return;
-  const riderIds = rows.map((row) => row.riderId);
-  const known = await ctx.db.select().from(devices).where(inArray(devices.riderId, riderIds));
-  const pushes = rows.map(({ riderId, email, language, notification, usefulForMs }) => ({
+async function sendPush(
+  ctx: Context,
+  { riderId, email, language, notification, usefulForMs }: Addressed,
+): Promise<void> {
+  const known = await ctx.db.select().from(devices).where(eq(devices.riderId, riderId));
+  const result = await ctx.push.send({
     ...composePush(notification, language),
     riderEmail: email,
-    deviceTokens: known.filter((device) => device.riderId === riderId).map((device) => device.token),
+    deviceTokens: known.map((device) => device.token),
     ttlSeconds: Math.ceil(usefulForMs / SECOND_MS),
-  }));
-  await attempt(ctx, rows, async () => recordPushResult(ctx, await ctx.push.send(pushes)));
+  });
+  await recordPushResult(ctx, result);
 }
 
-function sendMail(ctx: Context, row: Addressed): Promise<void> {
-  const { email, language, notification, attachments } = row;
-  const mail = { ...composeMail(notification, language, ctx.settings), to: email, attachments };
-  return attempt(ctx, [row], () => ctx.mailer.send(mail));
+function sendMail(ctx: Context, { email, language, notification, attachments }: Addressed): Promise<void> {
+  return ctx.mailer.send({ ...composeMail(notification, language, ctx.settings), to: email, attachments });
+}
+
+async function attempt(ctx: Context, row: Addressed): Promise<void> {
+  const { id, channel, attempts } = row;
+  try {
+    await (channel === 'push' ? sendPush(ctx, row) : sendMail(ctx, row));
+  } catch (error) {
+    // A mail server's message quotes the address, so only codes are logged.
+    const { code, statusCode, responseCode } = error as { code?: string; statusCode?: number; responseCode?: number };
+    ctx.log.warn({ code, status: statusCode ?? responseCode, channel }, 'a notification was not accepted');
+    const dueAt = ctx.clock.now() + Math.min(FIRST_RETRY_MS * 2 ** (attempts - 1), HOUR_MS);
+    await ctx.db.update(notifications).set({ dueAt }).where(eq(notifications.id, id));
+    return;
+  }
+  await close(ctx, row, ctx.clock.now());
 }
 
 /** Sends everything that is due, or only the rows named. Each goes out at least once. */
@@ -104,9 +100,6 @@ export async function deliverDue(ctx: Context, ids?: readonly string[]): Promise
   do {
     claimed = await claim(ctx, ids);
     if (claimed.length === 0) return;
-    const rows = await address(ctx, claimed);
-    const pushes = rows.filter((row) => row.channel === 'push');
-    const mails = rows.filter((row) => row.channel === 'mail');
-    await Promise.all([sendPushes(ctx, pushes), ...mails.map((row) => sendMail(ctx, row))]);
+    await Promise.all((await address(ctx, claimed)).map((row) => attempt(ctx, row)));
   } while (claimed.length === BATCH);
 }

@@ -5,7 +5,7 @@ import type { Context } from '../../context';
 import type { Database } from '../../db/database';
 import { devices, pushTickets } from './tables';
 
-export const MAX_DEVICES = 5;
+const MAX_DEVICES = 5;
 /** Expo asks senders to wait this long before they read a receipt. */
 const RECEIPT_WAIT_MS = 15 * MINUTE_MS;
 const RECEIPTS_AT_ONCE = 1000;

@@ -24,12 +24,12 @@ beforeAll(async () => {
           outside.mails.push(mail);
         },
       },
-      // A token says what becomes of it: "gone" at once, or "later" in its receipt.
+      // A token says what becomes of it: "gone" at once, "later" in its receipt, or its request is "refused".
       push: {
-        async send(pushes) {
-          if (outside.down) throw new Error('No connection');
-          outside.pushes.push(...pushes);
-          const tokens = pushes.flatMap((push) => push.deviceTokens);
+        async send(push) {
+          const tokens = push.deviceTokens;
+          if (outside.down || tokens.includes('refused')) throw new Error('Not accepted');
+          outside.pushes.push(push);
           return {
             tickets: tokens.map((deviceToken) => ({ id: `${deviceToken} ${server.ctx.newId()}`, deviceToken })),
             goneTokens: tokens.filter((token) => token === 'gone'),
@@ -108,6 +108,16 @@ it('keeps mail encrypted through an outage, sends each once after it, and drops 
 
   await server.advance(31 * 86_400);
   expect(await rowsOf(rider)).toEqual([]);
+});
+
+it("does not let one rider's refused token hold up another's push", async () => {
+  const [first, second] = [await server.rider(), await server.rider()];
+  await addDevice(first, 'refused');
+  outside.down = true;
+  for (const rider of [first, second]) await tell(rider, { kind: 'long_ride' });
+  outside.down = false;
+  await server.advance(15);
+  expect(outside.pushes).toMatchObject([{ riderEmail: second.email }]);
 });
 
 it('retires a device that is gone, by its ticket or by its receipt after 15 minutes', async () => {

@@ -35,3 +35,7 @@ export function isSettled(state: PaymentState): boolean {
 export function stateAfterReport(current: PaymentState, reported: PaymentState): PaymentState {
   return isSettled(current) || reported === 'pending' ? current : reported;
 }
+
+export function totalCents(items: readonly { amountCents: number }[]): number {
+  return items.reduce((sum, item) => sum + item.amountCents, 0);
+}

@@ -87,6 +87,8 @@ export const receipt = z.object({
 export type Receipt = z.input<typeof receipt>;
 
 const CARD_LIMIT = { max: 20, perSeconds: 3600, shared: true } as const;
+/** Each read of an unsettled payment calls the provider, whose own limit all riders share. */
+const POLL_LIMIT = { max: 150, perSeconds: 60 } as const;
 const cards = { access: 'rider', reply: z.array(paymentMethod) } as const;
 
 export const paymentEndpoints = {
@@ -120,6 +122,7 @@ export const paymentEndpoints = {
     access: 'rider',
     params: byId,
     reply: payment,
+    limit: POLL_LIMIT,
   },
   'GET /api/v1/packs': { summary: 'The packs on sale', access: 'public', reply: z.array(packProduct) },
   'POST /api/v1/pack-purchases': {
@@ -130,7 +133,13 @@ export const paymentEndpoints = {
     status: 201,
     limit: { max: 60, perSeconds: 600, shared: true },
   },
-  'GET /api/v1/pack-purchases/:id': { summary: 'A purchase', access: 'rider', params: byId, reply: packPurchase },
+  'GET /api/v1/pack-purchases/:id': {
+    summary: 'A purchase',
+    access: 'rider',
+    params: byId,
+    reply: packPurchase,
+    limit: POLL_LIMIT,
+  },
 } as const satisfies EndpointTable;
 
 export const receiptEndpoints = {

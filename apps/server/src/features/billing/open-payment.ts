@@ -45,7 +45,3 @@ export async function assignCharges(tx: Transaction, paymentId: string, charges:
   await tx.update(tripCharges).set({ paymentId }).where(inArray(tripCharges.tripId, tripIds));
   await tx.insert(paymentTrips).values(tripIds.map((tripId) => ({ paymentId, tripId })));
 }
-
-export function totalCents(items: readonly { amountCents: number }[]): number {
-  return items.reduce((sum, item) => sum + item.amountCents, 0);
-}

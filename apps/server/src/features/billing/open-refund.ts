@@ -1,10 +1,10 @@
+import { totalCents } from '@scooter/domain/payment';
 import { eq } from 'drizzle-orm';
 import type { Context } from '../../context';
 import { onlyRow, type Transaction } from '../../db/database';
 import { type Refusal, refuse, refuseField } from '../../refusal';
 import { lockRider } from '../accounts/riders';
 import { addMinutes, minuteBalance } from './minutes';
-import { totalCents } from './open-payment';
 import { lockPayment } from './record-payment';
 import { type PaymentRow, packPurchases, type RefundRow, refunds, tripCharges } from './tables';
 

@@ -1,10 +1,11 @@
+import { totalCents } from '@scooter/domain/payment';
 import { and, eq, ne } from 'drizzle-orm';
 import type { Context } from '../../context';
 import type { Transaction } from '../../db/database';
 import { type Refusal, refuse } from '../../refusal';
 import { withRider } from '../accounts/riders';
 import { lookupOf } from './collect-payment';
-import { assignCharges, defaultCard, openPayment, totalCents } from './open-payment';
+import { assignCharges, defaultCard, openPayment } from './open-payment';
 import { awaitPayment, findPayment, type PaymentView } from './payment-view';
 import { recordPayment } from './record-payment';
 import { payments, tripCharges } from './tables';

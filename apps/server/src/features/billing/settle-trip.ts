@@ -1,8 +1,9 @@
 import type { CityId } from '@scooter/cities/city';
+import { totalCents } from '@scooter/domain/payment';
 import type { Context } from '../../context';
 import type { Transaction } from '../../db/database';
 import { addMinutes } from './minutes';
-import { assignCharges, defaultCard, isCarriedBy, openPayment, totalCents } from './open-payment';
+import { assignCharges, defaultCard, isCarriedBy, openPayment } from './open-payment';
 import { tripCharges } from './tables';
 
 export interface PricedTrip {

@@ -1,4 +1,5 @@
 import { CITIES } from '@scooter/cities/city';
+import { totalCents } from '@scooter/domain/payment';
 import { dayAt, type Instant } from '@scooter/domain/time';
 import { includedVatCents, refundedVatCents, VAT_PCT } from '@scooter/domain/vat';
 import { and, eq, sql } from 'drizzle-orm';
@@ -39,7 +40,7 @@ async function issue(tx: Transaction, ctx: Omit<Issuer, 'clock'>, drafts: readon
       ...draft,
       id: ctx.newId(),
       serial: counter.lastSerial - ofSeries.length + index + 1,
-      amountCents: draft.lines.reduce((sum, line) => sum + line.amountCents, 0),
+      amountCents: totalCents(draft.lines),
       vatCents: draft.lines.reduce((sum, line) => sum + line.vatCents, 0),
       operator: ctx.settings.operator,
     }));
@@ -97,7 +98,7 @@ export async function issueRefundReceipt(tx: Transaction, ctx: Issuer, refund: R
     .select()
     .from(refunds)
     .where(and(eq(refunds.paymentId, paymentId), eq(refunds.state, 'refunded')));
-  const beforeCents = made.reduce((sum, other) => sum + (other.tripId === tripId ? other.amountCents : 0), 0);
+  const beforeCents = totalCents(made.filter((other) => other.tripId === tripId));
   const line = { tripId, cityId, amountCents, vatPct, vatCents: refundedVatCents(amountCents, beforeCents, vatPct) };
   const draft = { kind: 'refund', riderId: original.riderId, paymentId, refundId, cityId } as const;
   await issue(tx, ctx, [{ ...draft, lines: [line], issuedAt: ctx.clock.now(), awaitsMail: true }]);

@@ -1,3 +1,4 @@
+import { MINUTE_MS } from '@scooter/domain/time';
 import type { Logger } from 'pino';
 
 /** Runs in every process, so it claims each row that it works on, and may be repeated safely. */
@@ -13,6 +14,9 @@ export interface Sweeper {
   runAll(): Promise<void>;
   stop(): Promise<void>;
 }
+
+/** A process that is restarted every day would otherwise never reach a daily job. */
+const FIRST_RUN_BY_MS = 15 * MINUTE_MS;
 
 export function createSweeper(jobs: readonly Job[], log: Logger): Sweeper {
   const running = new Map<Job, Promise<void>>();
@@ -31,7 +35,10 @@ export function createSweeper(jobs: readonly Job[], log: Logger): Sweeper {
 
   return {
     start() {
-      timers = jobs.map((job) => setInterval(run, job.everyMs, job));
+      timers = [
+        ...jobs.map((job) => setInterval(run, job.everyMs, job)),
+        ...jobs.filter((job) => job.everyMs > FIRST_RUN_BY_MS).map((job) => setTimeout(run, FIRST_RUN_BY_MS, job)),
+      ];
     },
     async runAll() {
       for (const job of jobs) {
@@ -40,7 +47,7 @@ export function createSweeper(jobs: readonly Job[], log: Logger): Sweeper {
       }
     },
     async stop() {
-      for (const timer of timers) clearInterval(timer);
+      for (const timer of timers) clearTimeout(timer);
       await Promise.all(running.values());
     },
   };

@@ -50,13 +50,15 @@ function addService(registry: Registry, { fleet, clock }: Context): void {
     help: "Mopeds in service, as this process's map has them",
     labelNames: ['status'],
     registers: [registry],
-    collect() {
+    async collect() {
       const now = clock.now();
       const counts = { offered: 0, rented: 0, silent: 0, other: 0 };
-      for (const scooter of fleet.all()) {
-        if (scooter.state === 'retired' || scooter.state === 'maintenance') continue;
-        if (isSilent(scooter, now)) counts.silent++;
-        else counts[scooter.rentalId ? 'rented' : isOffered(scooter, now) ? 'offered' : 'other']++;
+      for await (const slice of fleet.slices()) {
+        for (const scooter of slice) {
+          if (scooter.state === 'retired' || scooter.state === 'maintenance') continue;
+          if (isSilent(scooter, now)) counts.silent++;
+          else counts[scooter.rentalId ? 'rented' : isOffered(scooter, now) ? 'offered' : 'other']++;
+        }
       }
       for (const [status, count] of Object.entries(counts)) this.set({ status }, count);
     },

@@ -1,4 +1,3 @@
-import { setImmediate } from 'node:timers/promises';
 import { causesShownBy, isFixed, type TaskCause, VISIT_UNCONFIRMED_AFTER_MS } from '@scooter/domain/field/tasks';
 import { and, eq, gt, inArray, isNull, lt, or, type SQL, sql } from 'drizzle-orm';
 import type { Context } from '../../context';
@@ -7,8 +6,6 @@ import type { LiveScooter } from '../fleet/live-fleet';
 import { rentals } from '../rentals/tables';
 import { fieldTasks } from './tables';
 
-/** Requests get their turn between slices, each of which takes a millisecond or two. */
-const SCOOTERS_A_SLICE = 1000;
 const TASKS_A_READ = 2000;
 const NONE: readonly TaskCause[] = [];
 
@@ -97,14 +94,9 @@ export async function reviewTasks(ctx: Context, ids?: readonly string[]): Promis
     }
   }
 
-  let now = ctx.clock.now();
-  let judged = 0;
-  for (const scooter of ids?.flatMap((id) => ctx.fleet.get(id) ?? []) ?? ctx.fleet.all()) {
-    judge(scooter, now);
-    if (++judged % SCOOTERS_A_SLICE > 0) continue;
+  for await (const slice of ids ? [ids.flatMap((id) => ctx.fleet.get(id) ?? [])] : ctx.fleet.slices()) {
+    const now = ctx.clock.now();
+    for (const scooter of slice) judge(scooter, now);
     await store(ctx, shown.splice(0), fixed.splice(0));
-    await setImmediate();
-    now = ctx.clock.now();
   }
-  await store(ctx, shown, fixed);
 }

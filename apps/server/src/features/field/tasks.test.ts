@@ -42,7 +42,7 @@ test('one task opens for each cause, and each closes when the readings show it f
 
 test('a process with an older reading neither reopens a closed task nor closes an open one', async () => {
   const { ctx } = server;
-  const laggingWith = (scooter) => ({ ...ctx, fleet: { all: () => [scooter] } });
+  const laggingWith = (scooter) => ({ ...ctx, fleet: { slices: () => [[scooter]] } });
   async function report(batteryPct) {
     await server.api('POST /sandbox/clock', { body: { advanceSeconds: 1 } });
     await server.play('ROM-0001', { batteryPct });

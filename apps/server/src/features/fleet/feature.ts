@@ -2,6 +2,7 @@ import { type fleetEndpoints, NEAREST_COUNT } from '@scooter/api/endpoints/fleet
 import { HOUR_MS } from '@scooter/domain/time';
 import type { Context } from '../../context';
 import type { Feature } from '../../feature';
+import { purgeHistory } from './history';
 import { neighboursJson } from './offers';
 import { purgeReadings } from './readings';
 import { scooterSheet } from './scooter-sheet';
@@ -25,6 +26,7 @@ export function fleetFeature(ctx: Context): Feature<typeof fleetEndpoints> {
     jobs: [
       { name: 'store statuses', everyMs: STORE_EVERY_MS, run: () => fleet.storeStatuses() },
       { name: 'purge readings', everyMs: HOUR_MS, run: () => purgeReadings(ctx.db, clock.now()) },
+      { name: 'purge fleet history', everyMs: HOUR_MS, run: () => purgeHistory(ctx.db, clock.now()) },
       ...missedSearches.jobs,
     ],
   };

@@ -1,12 +1,14 @@
+import { setImmediate } from 'node:timers/promises';
+import { CITY_IDS } from '@scooter/cities/city';
 import { type Bounds, contains, type LatLng } from '@scooter/domain/geo';
 import { type Intake, type Status, type Tracking, takeStatus } from '@scooter/domain/readings';
-import { isOffered } from '@scooter/domain/scooter';
+import { isOffered, SCOOTER_STATES } from '@scooter/domain/scooter';
 import type { Instant } from '@scooter/domain/time';
 import type { ChangeFeed } from '../../db/change-feed';
 import type { Database, Transaction } from '../../db/database';
 import type { SerialisedJson } from '../../feature';
 import { Grid, type Placed } from './grid';
-import { nearestOffers, type Offers, pinsWithin } from './offers';
+import { type Neighbour, nearestOffers, type Offers, pinsWithin } from './offers';
 import { readScooters, writeStatuses } from './stored-scooters';
 import type { Scooter } from './tables';
 import { TakenPins } from './taken-pins';
@@ -24,13 +26,19 @@ export type Registration = Pick<Scooter, 'id' | 'plate' | 'cityId' | 'pinId' | '
 export const FLEET_TOPIC = 'scooters';
 // Keeps each statement's row locks short, so that a Reserve never waits long for one.
 const STATUSES_PER_STATEMENT = 2000;
+// One connection stores about 30,000 statuses a second.
+const STATEMENTS_AT_ONCE = 3;
+const SCOOTERS_A_SLICE = 1000;
+
+/** The list's own copy of a word, so that a million mopeds share one string, and it compares at once. */
+const shared = <Word>(words: readonly Word[], word: Word): Word => words[words.indexOf(word)] ?? word;
 
 /** Written out in full so that every moped has the same shape in memory. */
 function toLive(row: Scooter): LiveScooter {
   return {
     lat: row.lat,
     lng: row.lng,
-    state: row.state,
+    state: shared(SCOOTER_STATES, row.state),
     batteryPct: row.batteryPct,
     helmets: row.helmets,
     locked: row.locked,
@@ -38,7 +46,7 @@ function toLive(row: Scooter): LiveScooter {
     pinJson: null,
     id: row.id,
     plate: row.plate,
-    cityId: row.cityId,
+    cityId: shared(CITY_IDS, row.cityId),
     pinId: row.pinId,
     rentalId: row.rentalId,
     revision: row.revision,
@@ -85,6 +93,17 @@ export class LiveFleet {
     return this.#byId.values();
   }
 
+  /** The whole fleet, with a turn for other requests between slices. */
+  async *slices(): AsyncGenerator<LiveScooter[]> {
+    const slice: LiveScooter[] = [];
+    for (const scooter of this.#byId.values()) {
+      if (slice.push(scooter) < SCOOTERS_A_SLICE) continue;
+      yield slice.splice(0);
+      await setImmediate();
+    }
+    yield slice;
+  }
+
   get size(): number {
     return this.#byId.size;
   }
@@ -102,7 +121,7 @@ export class LiveFleet {
     return pinsWithin(this.#grid, bounds, now);
   }
 
-  nearestOffered(from: LatLng, count: number, now: Instant): ReturnType<typeof nearestOffers> {
+  nearestOffered(from: LatLng, count: number, now: Instant): Neighbour[] {
     return nearestOffers(this.#grid, from, count, now);
   }
 
@@ -131,24 +150,27 @@ export class LiveFleet {
   async storeStatuses(): Promise<void> {
     const waiting = this.#unstored;
     this.#unstored = [];
-    for (let first = 0; first < waiting.length; first += STATUSES_PER_STATEMENT) {
-      const batch = waiting.slice(first, first + STATUSES_PER_STATEMENT);
-      for (const scooter of batch) scooter.unstored = false;
-      try {
-        const skipped = await writeStatuses(this.#db, batch);
-        for (const scooter of skipped) this.#markUnstored(scooter);
-        await this.#changes.announce(
-          this.#db,
-          FLEET_TOPIC,
-          batch.map(({ id }) => id),
-        );
-      } catch (error) {
-        for (const scooter of waiting.slice(first)) {
-          scooter.unstored = false;
-          this.#markUnstored(scooter);
-        }
-        throw error;
-      }
+    const storeSome = async (): Promise<void> => {
+      while (waiting.length > 0) await this.#store(waiting.splice(-STATUSES_PER_STATEMENT));
+    };
+    const outcomes = await Promise.allSettled(Array.from({ length: STATEMENTS_AT_ONCE }, storeSome));
+    this.#unstored = waiting.concat(this.#unstored);
+    for (const outcome of outcomes) if (outcome.status === 'rejected') throw outcome.reason;
+  }
+
+  async #store(batch: LiveScooter[]): Promise<void> {
+    for (const scooter of batch) scooter.unstored = false;
+    let left = batch;
+    try {
+      const skipped = await writeStatuses(this.#db, batch);
+      await this.#changes.announce(
+        this.#db,
+        FLEET_TOPIC,
+        batch.map(({ id }) => id),
+      );
+      left = skipped;
+    } finally {
+      for (const scooter of left) this.#markUnstored(scooter);
     }
   }
 

@@ -8,8 +8,8 @@ import type { LiveScooter } from './live-fleet';
 import type { Scooter } from './tables';
 
 /**
- * The mopeds on offer in one cell, laid out side by side and already serialised. Reading them from
- * the mopeds themselves would cost a request hundreds of cache misses.
+ * The mopeds on offer in one cell, laid out side by side. Reading them from the mopeds themselves
+ * would cost a request hundreds of cache misses.
  */
 export interface Offers {
   /** When the first of them may have fallen silent. */
@@ -17,9 +17,8 @@ export interface Offers {
   scooters: LiveScooter[];
   /** Latitude, then longitude, of each. */
   positions: number[];
-  /** Each pin, followed by a comma. Pin `i` ends where `i + 1` starts. */
-  json: string;
-  starts: number[];
+  /** Made when a map first shows the cell: each pin, followed by a comma. Pin `i` ends where `i + 1` starts. */
+  pins: { json: string; starts: number[] } | null;
 }
 
 export interface Neighbour {
@@ -28,35 +27,40 @@ export interface Neighbour {
 }
 
 type FleetGrid = Grid<LiveScooter, Offers>;
-type Found = Neighbour & { offers: Offers; index: number };
 
 export function pinOf({ pinId, lat, lng, batteryPct }: Scooter): Pin {
   return { id: pinId, lat, lng, batteryPct, rangeKm: rangeKm(batteryPct) };
 }
 
+function pinJsonOf(scooter: LiveScooter): string {
+  scooter.pinJson ??= JSON.stringify(pinOf(scooter));
+  return scooter.pinJson;
+}
+
 function offersIn(cell: Cell<LiveScooter, Offers>, now: Instant): Offers {
   if (cell.summary && now <= cell.summary.validUntil) return cell.summary;
-  const offers: Offers = { validUntil: Infinity, scooters: [], positions: [], json: '', starts: [0] };
-  const pins: string[] = [];
-  let length = 0;
+  const offers: Offers = { validUntil: Infinity, scooters: [], positions: [], pins: null };
   for (const scooter of cell.items) {
     if (!isOffered(scooter, now)) continue;
-    scooter.pinJson ??= JSON.stringify(pinOf(scooter));
-    pins.push(scooter.pinJson);
-    length += scooter.pinJson.length + 1;
-    offers.starts.push(length);
     offers.scooters.push(scooter);
     offers.positions.push(scooter.lat, scooter.lng);
     offers.validUntil = Math.min(offers.validUntil, (scooter.lastSeen ?? now) + SILENT_AFTER_MS);
   }
-  offers.json = [...pins, ''].join(',');
   cell.summary = offers;
   return offers;
 }
 
-const pinsText = ({ json, starts }: Offers, first: number, end: number): string =>
-  json.slice(starts[first], starts[end]);
-const asArray = (pins: string): SerialisedJson => `[${pins.slice(0, -1)}]` as SerialisedJson;
+function pinsText(offers: Offers, first: number, end: number): string {
+  if (!offers.pins) {
+    const pins = offers.scooters.map(pinJsonOf);
+    const starts = [0];
+    for (const [i, pin] of pins.entries()) starts.push((starts[i] as number) + pin.length + 1);
+    offers.pins = { json: [...pins, ''].join(','), starts };
+  }
+  return offers.pins.json.slice(offers.pins.starts[first], offers.pins.starts[end]);
+}
+
+const asArray = (pins: string): SerialisedJson => `[${pins}]` as SerialisedJson;
 
 export function pinsWithin(grid: FleetGrid, bounds: Bounds, now: Instant): SerialisedJson {
   const { south, west, north, east } = bounds;
@@ -79,45 +83,48 @@ export function pinsWithin(grid: FleetGrid, bounds: Bounds, now: Instant): Seria
     }
   });
   if (count <= MAX_PINS_IN_VIEW)
-    return asArray(runs.map(({ offers, first, end }) => pinsText(offers, first, end)).join(''));
+    return asArray(
+      runs
+        .map(({ offers, first, end }) => pinsText(offers, first, end))
+        .join('')
+        .slice(0, -1),
+    );
 
   const sample: string[] = [];
   let passed = 0;
   for (const { offers, first, end } of runs) {
     const nextWanted = (): number => first + Math.floor((sample.length * count) / MAX_PINS_IN_VIEW) - passed;
-    for (let i = nextWanted(); i < end; i = nextWanted()) sample.push(pinsText(offers, i, i + 1));
+    for (let i = nextWanted(); i < end; i = nextWanted()) sample.push(pinJsonOf(offers.scooters[i] as LiveScooter));
     passed += end - first;
   }
-  return asArray(sample.join(''));
+  return asArray(sample.join(','));
 }
 
 /** Nearest first. */
-export function nearestOffers(grid: FleetGrid, from: LatLng, count: number, now: Instant): Found[] {
+export function nearestOffers(grid: FleetGrid, from: LatLng, count: number, now: Instant): Neighbour[] {
   const eastScale = metresPerDegreeOfLongitude(from.lat);
-  const best: Found[] = [];
+  const best: Neighbour[] = [];
   let reachM = Infinity;
   function search(cell: Cell<LiveScooter, Offers>): void {
-    const offers = offersIn(cell, now);
-    const { scooters, positions } = offers;
+    const { scooters, positions } = offersIn(cell, now);
     for (let index = 0; index < scooters.length; index++) {
       const northM = ((positions[2 * index] as number) - from.lat) * METRES_PER_DEGREE;
       const eastM = ((positions[2 * index + 1] as number) - from.lng) * eastScale;
       const distanceM = Math.sqrt(northM * northM + eastM * eastM);
       if (distanceM >= reachM) continue;
       let at = Math.min(best.length, count - 1);
-      for (; at > 0 && (best[at - 1] as Found).distanceM > distanceM; at--) best[at] = best[at - 1] as Found;
-      best[at] = { item: scooters[index] as LiveScooter, distanceM, offers, index };
-      if (best.length === count) reachM = (best[count - 1] as Found).distanceM;
+      for (; at > 0 && (best[at - 1] as Neighbour).distanceM > distanceM; at--) best[at] = best[at - 1] as Neighbour;
+      best[at] = { item: scooters[index] as LiveScooter, distanceM };
+      if (best.length === count) reachM = (best[count - 1] as Neighbour).distanceM;
     }
   }
   grid.visitOutwards(from, () => reachM, search);
   return best;
 }
 
-export function neighboursJson(found: Found[]): SerialisedJson {
-  const pins = found.map(({ offers: { json, starts }, index, distanceM }) => {
-    const withoutClosingBrace = json.slice(starts[index], (starts[index + 1] as number) - 2);
-    return `${withoutClosingBrace},"distanceM":${Math.round(distanceM)}}`;
-  });
-  return `[${pins.join(',')}]` as SerialisedJson;
+export function neighboursJson(found: Neighbour[]): SerialisedJson {
+  const pins = found.map(
+    ({ item, distanceM }) => `${pinJsonOf(item).slice(0, -1)},"distanceM":${Math.round(distanceM)}}`,
+  );
+  return asArray(pins.join(','));
 }

@@ -1,5 +1,6 @@
 import type { ScooterStatus } from '@scooter/api/gateway-contract';
 import type { DropReason, Reading } from '@scooter/domain/readings';
+import type { Instant } from '@scooter/domain/time';
 import type { Context } from '../../context';
 import { storeReadings } from './readings';
 
@@ -25,22 +26,32 @@ export function countDropped(counts: DropCounts, reason: DropReason): void {
   droppedReadings[reason] = (droppedReadings[reason] ?? 0) + 1;
 }
 
-/** Sorts out what can be believed and puts it on the map. No database is involved. */
-export function takeStatuses({ fleet, clock }: Context, statuses: readonly ScooterStatus[], trusted = false): Taken {
-  const now = clock.now();
-  const taken: Taken = { applied: 0, dropped: {}, rented: [] };
-  for (const status of statuses) {
-    const scooter = fleet.get(status.scooterId);
-    if (!scooter) {
-      countDropped(taken.dropped, 'unknown_scooter');
-      continue;
-    }
-    const { applied, dropped, reading } = fleet.take(scooter, status, now, trusted);
-    if (applied) taken.applied++;
-    if (dropped) countDropped(taken.dropped, dropped);
-    if (reading && scooter.rentalId)
-      taken.rented.push({ ...reading, rentalId: scooter.rentalId, scooterId: scooter.id });
+/** Puts what can be believed of a status on the map, counts it, and returns that part. */
+function takeOne(
+  { fleet }: Context,
+  taken: Taken,
+  status: ScooterStatus,
+  now: Instant,
+  trusted: boolean,
+): Reading | null {
+  const scooter = fleet.get(status.scooterId);
+  if (!scooter) {
+    countDropped(taken.dropped, 'unknown_scooter');
+    return null;
   }
+  const { applied, dropped, reading } = fleet.take(scooter, status, now, trusted);
+  if (applied) taken.applied++;
+  if (dropped) countDropped(taken.dropped, dropped);
+  if (reading && scooter.rentalId) taken.rented.push({ ...reading, rentalId: scooter.rentalId, scooterId: scooter.id });
+  return reading;
+}
+
+const nothingTaken = (): Taken => ({ applied: 0, dropped: {}, rented: [] });
+
+/** No database is involved. */
+export function takeStatuses(ctx: Context, statuses: readonly ScooterStatus[], trusted = false): Taken {
+  const [now, taken] = [ctx.clock.now(), nothingTaken()];
+  for (const status of statuses) takeOne(ctx, taken, status, now, trusted);
   // A tracker may flush its buffer newest first.
   taken.rented.sort((a, b) => a.ts - b.ts);
   return taken;
@@ -52,10 +63,7 @@ export async function takeAnsweredStatus(
   rentalId: string,
   status: ScooterStatus,
 ): Promise<Reading | null> {
-  const scooter = ctx.fleet.get(status.scooterId);
-  if (!scooter) return null;
-  const { dropped, reading } = ctx.fleet.take(scooter, status, ctx.clock.now(), false);
-  if (dropped) countDropped({}, dropped);
-  if (reading) await storeReadings(ctx.db, [{ ...reading, rentalId, scooterId: scooter.id }]);
+  const reading = takeOne(ctx, nothingTaken(), status, ctx.clock.now(), false);
+  if (reading) await storeReadings(ctx.db, [{ ...reading, rentalId, scooterId: status.scooterId }]);
   return reading;
 }

@@ -1,5 +1,5 @@
 import type { rentalEndpoints } from '@scooter/api/endpoints/rentals';
-import { HOUR_MS, SECOND_MS } from '@scooter/domain/time';
+import { DAY_MS, SECOND_MS } from '@scooter/domain/time';
 import type { Context } from '../../context';
 import type { Feature } from '../../feature';
 import { isRefusal, type Refusal, refuse } from '../../refusal';
@@ -64,7 +64,7 @@ export function rentalsFeature(ctx: Context): Feature<typeof rentalEndpoints> {
     },
     jobs: [
       { name: 'sweep rentals', everyMs: SECOND_MS, run: () => sweepRentals(ctx) },
-      { name: 'purge routes', everyMs: 24 * HOUR_MS, run: () => purgeRoutes(ctx.db, ctx.clock.now()) },
+      { name: 'purge routes', everyMs: DAY_MS, run: () => purgeRoutes(ctx.db, ctx.clock.now()) },
     ],
     personalData: rentalData,
   };

@@ -1,14 +1,12 @@
-import { DAY_MS, type Instant } from '@scooter/domain/time';
+import type { Instant } from '@scooter/domain/time';
 import { and, eq, isNotNull, lt, sql } from 'drizzle-orm';
 import type { Database } from '../../db/database';
 import type { PersonalData } from '../../feature';
 import { isoTime } from '../../iso-time';
 import { refuse } from '../../refusal';
+import { HISTORY_KEPT_MS } from '../fleet/history';
 import { eraseReadings } from '../fleet/readings';
 import { rentals } from './tables';
-
-// Fines and damage claims can take most of a year to arrive.
-export const ROUTES_KEPT_MS = 365 * DAY_MS;
 
 /** A route identifies a person without a name. */
 const NO_WHEREABOUTS = {
@@ -54,5 +52,5 @@ export async function purgeRoutes(db: Database, now: Instant): Promise<void> {
   await db
     .update(rentals)
     .set(NO_WHEREABOUTS)
-    .where(and(lt(rentals.startedAt, now - ROUTES_KEPT_MS), eq(rentals.phase, 'ended'), isNotNull(rentals.startLat)));
+    .where(and(lt(rentals.startedAt, now - HISTORY_KEPT_MS), eq(rentals.phase, 'ended'), isNotNull(rentals.startLat)));
 }

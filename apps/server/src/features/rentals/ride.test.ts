@@ -1,9 +1,15 @@
 import { randomUUID } from 'node:crypto';
 import { CITIES } from '@scooter/cities/city';
 import { offsetBy } from '@scooter/domain/geo';
+import { DAY_MS } from '@scooter/domain/time';
+import { eq } from 'drizzle-orm';
 import { afterAll, describe, expect, it } from 'vitest';
 import { nearestPin, reserveNearest, startRide, takeRide } from '../../testing/rides';
 import { refusalOf, startTestServer } from '../../testing/test-server';
+import { purgeHistory } from '../fleet/history';
+import { scooterEvents } from '../fleet/tables';
+import { purgeRoutes } from './personal-data';
+import { findRental } from './select-rentals';
 
 const server = await startTestServer({ scootersPerCity: 60 });
 afterAll(() => server.close());
@@ -244,4 +250,22 @@ it.each([
 ])('names the bad field of %s %j', async (route, input, field) => {
   const refusal = await refusalOf((await server.rider()).api(route, input));
   expect(refusal).toMatchObject({ status: 400, code: 'invalid_request', errors: [{ field }] });
+});
+
+it("forgets a trip's route and the moped's history after a year, but not the trip or the moped", async () => {
+  const rider = await server.rider({ cityId: 'valencia' });
+  const params = await takeRide(server, rider, 120);
+  const { db, clock } = server.ctx;
+  const { scooterId } = await findRental(db, params);
+  const history = () => db.select().from(scooterEvents).where(eq(scooterEvents.scooterId, scooterId));
+  async function purgeAfter(days) {
+    for (const purge of [purgeRoutes, purgeHistory]) await purge(db, clock.now() + days * DAY_MS);
+    return rider.api('GET /api/v1/trips/:id', { params });
+  }
+
+  expect((await purgeAfter(364)).route).toEqual(params.route);
+  expect(await history()).toHaveLength(4);
+  expect(await purgeAfter(366)).toMatchObject({ amountCents: 58, route: { coordinates: [] } });
+  expect(await findRental(db, params)).toMatchObject({ startLat: null, startLng: null, anchor: null });
+  expect(await history()).toMatchObject([{ cause: 'trip_ended' }]);
 });

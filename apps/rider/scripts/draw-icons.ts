@@ -1,7 +1,7 @@
 import { join } from 'node:path';
+import { light } from '@scooter/cities/palette';
 import sharp from 'sharp';
 import { MOPED_BOX, MOPED_SHAPES, type MopedPart } from '../src/ui/moped-shapes';
-import { light } from '../src/ui/palette';
 
 const { asphalt, lime, white } = light;
 

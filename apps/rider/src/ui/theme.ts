@@ -1,6 +1,6 @@
+import { dark, light, type Palette } from '@scooter/cities/palette';
 import { createContext, use } from 'react';
 import { useColorScheme } from 'react-native';
-import { dark, light, type Palette } from './palette';
 
 export const space = { xs: 4, sm: 8, md: 12, edge: 16, lg: 24, xl: 32 } as const;
 export const size = { touch: 44, row: 52, action: 56, cut: 10, sheetCut: 18, column: 560 } as const;

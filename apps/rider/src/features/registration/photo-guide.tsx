@@ -1,7 +1,7 @@
+import { light } from '@scooter/cities/palette';
 import type { DocumentKind } from '@scooter/domain/documents';
 import type { ReactElement } from 'react';
 import Svg, { Circle, Ellipse, G, Path, Rect } from 'react-native-svg';
-import { light } from '../../ui/palette';
 
 const { asphalt, white, lime, line, muted } = light;
 

@@ -1,3 +1,4 @@
+/** The product's colours, for the apps, the built-in map and the receipts. LOOK.md says what each is for. */
 export const light = {
   ground: '#F1F2EE',
   surface: '#FFFFFF',
@@ -12,6 +13,8 @@ export const light = {
   onLime: '#14171A',
   good: '#2C6A0A',
   goodGround: '#E3F2CF',
+  busy: '#0B5C8A',
+  busyGround: '#D9ECF6',
   warning: '#8A4B00',
   warningGround: '#FFE9C2',
   danger: '#B3200E',
@@ -35,6 +38,8 @@ export const dark: Palette = {
   asphalt: '#000000',
   good: '#A9E04B',
   goodGround: '#1F2E0F',
+  busy: '#7CC7F0',
+  busyGround: '#10293A',
   warning: '#FFC366',
   warningGround: '#3A2A0C',
   danger: '#FF9484',

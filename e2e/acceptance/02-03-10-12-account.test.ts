@@ -42,6 +42,8 @@ describe.skipIf(!chromiumPath)('acceptance checks', () => {
       await button(page, 'Apply code').click();
     };
     await submitForReview(page);
+    await page.waitForURL(/promo/);
+    await page.reload();
 
     await apply('first 10');
     await see(page, '10 minutes added');

@@ -44,3 +44,11 @@ export function formatTime(moment: Moment): string {
 export function formatDateTime(moment: Moment): string {
   return `${formatDate(moment)}, ${formatTime(moment)}`;
 }
+
+/** "4:07", or "1:04:07" from an hour up. */
+export function formatClock(totalSeconds: number): string {
+  const two = (value: number): string => String(value).padStart(2, '0');
+  const hours = Math.floor(totalSeconds / 3600);
+  const minutes = Math.floor(totalSeconds / 60) % 60;
+  return `${hours > 0 ? `${hours}:${two(minutes)}` : minutes}:${two(totalSeconds % 60)}`;
+}

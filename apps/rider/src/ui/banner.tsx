@@ -12,7 +12,7 @@ export const STATUS_LOOKS = {
 } as const;
 export type Status = keyof typeof STATUS_LOOKS;
 
-interface BannerProps {
+export interface BannerProps {
   tone?: Status;
   icon?: IconName;
   title: string;

@@ -58,7 +58,7 @@ export function DeleteAccountScreen(): ReactElement {
         <Banner
           tone="warning"
           title={t('account.deletion.endRental')}
-          action={{ label: t('account.backToMap'), onPress: () => router.dismissTo('/') }}
+          action={{ label: t('common.backToMap'), onPress: () => router.dismissTo('/') }}
         />
       )}
       <DebtBanner />

@@ -1,10 +1,10 @@
-import { CITY_IDS, type CityId } from '@scooter/cities/city';
+import { CITY_IDS } from '@scooter/cities/city';
 import { useMutation } from '@tanstack/react-query';
 import { router } from 'expo-router';
 import { type ReactElement, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { api } from '../../data/api';
-import { updateMe, useMe } from '../../data/me';
+import { useMe } from '../../data/me';
 import { offerFile } from '../../platform/files';
 import { PickerDialog } from '../../ui/picker';
 import { Row, RowGroup } from '../../ui/row';
@@ -13,24 +13,22 @@ import { ErrorBanner } from '../../ui/states';
 import { Text } from '../../ui/text';
 import { DocumentRows } from '../registration/document-rows';
 import { IdentityRow } from '../registration/identity-row';
-import { StandingBanner } from './standing-banner';
 import { UnconfirmedEmail } from './unconfirmed-email';
+import { useChangeCity } from './use-change-city';
+import { VerificationBanner } from './verification-banner';
 
 export function ProfileScreen(): ReactElement {
   const { t } = useTranslation();
   const rider = useMe();
   const [choosingCity, setChoosingCity] = useState(false);
-  const changeCity = useMutation({
-    mutationFn: (cityId: CityId) => api('PATCH /api/v1/me', { body: { cityId } }),
-    onSuccess: (_, cityId) => updateMe({ cityId }),
-  });
+  const changeCity = useChangeCity();
   const download = useMutation({
     mutationFn: async () => offerFile('my-data.json', await api('GET /api/v1/me/export')),
   });
 
   return (
     <Screen title={t('account.profile.title')} parent="/menu">
-      <StandingBanner onContinue={() => router.push('/register')} />
+      <VerificationBanner onContinue={() => router.push('/register')} />
       <RowGroup heading={t('account.profile.account')}>
         {rider.name !== null && <IdentityRow />}
         <Row icon="mail" title={t('common.email')} detail={rider.email} />

@@ -36,7 +36,7 @@ export function ResetPasswordScreen(): ReactElement {
       <Screen
         title={title}
         onBack={null}
-        footer={<Button label={t('account.signIn')} onPress={() => router.dismissTo('/sign-in')} />}
+        footer={<Button label={t('welcome.signIn')} onPress={() => router.dismissTo('/sign-in')} />}
       >
         <EmptyView
           picture="check"

@@ -4,8 +4,7 @@ import { useQuery } from '@tanstack/react-query';
 import { router } from 'expo-router';
 import { type ReactElement, useState } from 'react';
 import { useTranslation } from 'react-i18next';
-import { api, refusalOf } from '../../data/api';
-import { apiQuery, refetch } from '../../data/queries';
+import { apiQuery } from '../../data/queries';
 import { isInDoubt } from '../../data/use-send-once';
 import { Banner } from '../../ui/banner';
 import { Button } from '../../ui/button';
@@ -17,22 +16,17 @@ import { Balance } from './balance';
 import { cardName, cardsQuery } from './cards';
 import { PackChoices } from './pack-choices';
 import { PayButton } from './pay-button';
-import { useCharge } from './use-charge';
-
-interface PackOrder {
-  productId: string;
-  quantity: number;
-  expectedAmountCents: number;
-}
+import { useOpenPurchaseId, usePackPurchase } from './use-pack-purchase';
 
 export function PacksScreen(): ReactElement {
   const { t } = useTranslation();
   const packs = useQuery(apiQuery('GET /api/v1/packs'));
   const [first] = packs.data ?? [];
-  if (packs.data && first) return <PackShop packs={packs.data} first={first} />;
+  const openId = useOpenPurchaseId();
+  if (packs.data && first && openId !== undefined) return <PackShop packs={packs.data} first={first} openId={openId} />;
   return (
     <Screen title={t('money.packs.title')} parent="/menu" hero={<Balance />}>
-      {packs.data ? (
+      {packs.data?.length === 0 ? (
         <EmptyView picture="pack" title={t('money.packs.none')} message={t('money.packs.noneHint')} />
       ) : (
         <PendingView query={packs} />
@@ -41,22 +35,20 @@ export function PacksScreen(): ReactElement {
   );
 }
 
-function PackShop({ packs, first }: { packs: PackProduct[]; first: PackProduct }): ReactElement {
+interface PackShopProps {
+  packs: PackProduct[];
+  first: PackProduct;
+  openId: string | null;
+}
+
+function PackShop({ packs, first, openId }: PackShopProps): ReactElement {
   const { t } = useTranslation();
   const cards = useQuery(cardsQuery);
   const [chosen, setChosen] = useState({ productId: first.id, quantity: 1 });
-  const charge = useCharge({
-    create: (id, order: PackOrder) =>
-      api('POST /api/v1/pack-purchases', { body: { id, ...order } }).catch((error: unknown) => {
-        // The price may have changed, or the pack been withdrawn.
-        if (refusalOf(error)) void refetch('GET /api/v1/packs');
-        throw error;
-      }),
-    read: (id) => api('GET /api/v1/pack-purchases/:id', { params: { id } }),
-  });
+  const charge = usePackPurchase(openId);
 
-  const pack = packs.find(({ id }) => id === chosen.productId) ?? first;
-  const { quantity } = chosen;
+  const { productId, quantity } = charge.result ?? chosen;
+  const pack = packs.find(({ id }) => id === productId) ?? first;
   const amountCents = pack.priceCents * quantity;
   const card = cards.data?.find(({ isDefault }) => isDefault);
   // An order that may already be paid stays as it is until that is known.
@@ -64,7 +56,7 @@ function PackShop({ packs, first }: { packs: PackProduct[]; first: PackProduct }
   const choose = (change: Partial<typeof chosen>): void => {
     if (locked) return;
     charge.reset();
-    setChosen({ ...chosen, ...change });
+    setChosen({ productId, quantity, ...change });
   };
 
   function footer(): ReactElement {
@@ -77,7 +69,7 @@ function PackShop({ packs, first }: { packs: PackProduct[]; first: PackProduct }
             title={t('money.minutesAdded', { count: charge.result.minutes })}
             action={{ label: t('money.packs.buyMore'), onPress: charge.reset }}
           />
-          <Button label={t('account.backToMap')} onPress={() => router.dismissTo('/')} />
+          <Button label={t('common.backToMap')} onPress={() => router.dismissTo('/')} />
         </>
       );
     }
@@ -89,7 +81,7 @@ function PackShop({ packs, first }: { packs: PackProduct[]; first: PackProduct }
 
   return (
     <Screen title={t('money.packs.title')} parent="/menu" hero={<Balance />} footer={footer()}>
-      <PackChoices packs={packs} chosen={pack} onChoose={(productId) => choose({ productId })} />
+      <PackChoices packs={packs} chosen={pack} onChoose={(id) => choose({ productId: id })} />
       <Stepper
         label={t('money.packs.quantity')}
         detail={t('money.packs.youGet', { count: pack.minutes * quantity })}

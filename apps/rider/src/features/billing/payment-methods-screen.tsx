@@ -37,7 +37,7 @@ export function PaymentMethodsScreen(): ReactElement {
 
   function footer(): ReactElement {
     if (paying) return <PayButton charge={charge} order={null} amountCents={owedCents} />;
-    if (paid) return <Button label={t('account.backToMap')} onPress={() => router.dismissTo('/')} />;
+    if (paid) return <Button label={t('common.backToMap')} onPress={() => router.dismissTo('/')} />;
     return <Button icon="plus" label={t('money.cards.add')} onPress={addCard} />;
   }
 

@@ -1,12 +1,15 @@
 import type { Payment } from '@scooter/api/endpoints/billing';
 import { useMutation, useQuery } from '@tanstack/react-query';
-import { useEffect } from 'react';
+import { randomUUID } from 'expo-crypto';
+import { useEffect, useState } from 'react';
+import { refusalOf } from '../../data/api';
 import { refreshMe } from '../../data/me';
 import { queryClient, refetch } from '../../data/queries';
-import { useSendOnce } from '../../data/use-send-once';
+import { isInDoubt } from '../../data/use-send-once';
 import { authenticate } from '../../platform/stripe';
 
 const POLL_MS = 2000;
+const CHANGED_BY_PAYING = ['GET /api/v1/trips', 'GET /api/v1/trips/:id', 'GET /api/v1/receipts'] as const;
 
 type Charged = Pick<Payment, 'id' | 'state' | 'authentication'>;
 
@@ -26,48 +29,65 @@ export interface Charge<Order, Result = Charged> {
   reset(): void;
 }
 
-const isUnsettled = (charged?: Charged): boolean => charged?.state === 'pending' || charged?.state === 'needs_rider';
+export const isSettled = (charged?: Charged | null): boolean =>
+  charged?.state === 'paid' || charged?.state === 'failed';
 
-/** Takes a payment from the tap to its outcome. Nothing is sent but by a tap, and a repeat carries the same id. */
-export function useCharge<Order, Result extends Charged>({
-  create,
-  read,
-}: Calls<Order, Result>): Charge<Order, Result> {
-  const sendOnce = useSendOnce();
+function nullIfNeverMade(error: unknown): null {
+  if (refusalOf(error)?.code === 'not_found') return null;
+  throw error;
+}
+
+/**
+ * Takes a payment from the tap to its outcome. Only a tap charges. Until the server has said what became of an attempt,
+ * it is looked up by its id, and another tap carries that id again. `earlierId` takes up an attempt from another visit.
+ */
+export function useCharge<Order, Result extends Charged>(
+  { create, read }: Calls<Order, Result>,
+  earlierId: string | null = null,
+): Charge<Order, Result> {
+  const [id, setId] = useState(earlierId);
   const challenge = useMutation({
     mutationFn: authenticate,
     onSettled: () => queryClient.invalidateQueries({ queryKey: ['charge'] }),
   });
   const start = useMutation({
-    mutationFn: (order: Order) => sendOnce(order, (id) => create(id, order)),
+    mutationFn: (attempt: { id: string; order: Order }) => create(attempt.id, attempt.order),
     onSuccess: ({ authentication }) => void (authentication && challenge.mutate(authentication)),
     onError: () => void refreshMe(),
   });
-  const id = start.data?.id ?? '';
+  const awaited = start.isSuccess || (start.isError && isInDoubt(start.error));
   const followed = useQuery({
     queryKey: ['charge', id],
-    queryFn: () => read(id),
-    enabled: isUnsettled(start.data),
-    refetchInterval: ({ state }) => isUnsettled(state.data ?? start.data) && POLL_MS,
+    queryFn: () => read(id ?? '').catch(nullIfNeverMade),
+    enabled: id !== null && !start.isPending && !isSettled(start.data),
+    // An attempt that has not reached the server may yet do so.
+    refetchInterval: ({ state }) => (state.data === null ? awaited : !isSettled(state.data)) && POLL_MS,
     gcTime: 0,
   });
   const result = followed.data ?? start.data;
-  const state = isUnsettled(result) && result?.authentication ? 'needs_rider' : result?.state;
+  const settled = isSettled(result);
+  const state = !settled && result?.authentication ? 'needs_rider' : result?.state;
 
   useEffect(() => {
-    if (state !== 'paid' && state !== 'failed') return;
+    if (!settled) return;
     void refreshMe();
-    for (const route of ['GET /api/v1/trips', 'GET /api/v1/trips/:id', 'GET /api/v1/receipts'] as const)
-      void refetch(route);
-  }, [state]);
+    for (const route of CHANGED_BY_PAYING) void refetch(route);
+  }, [settled]);
 
   return {
     result,
     state,
-    error: start.error ?? (state === 'needs_rider' ? challenge.error : null),
+    error: state === 'needs_rider' ? challenge.error : result ? null : start.error,
     busy: start.isPending || challenge.isPending || state === 'pending',
-    pay: start.mutate,
+    pay(order) {
+      const attempt = { id: result || id === null ? randomUUID() : id, order };
+      setId(attempt.id);
+      start.mutate(attempt);
+    },
     confirm: () => result?.authentication && challenge.mutate(result.authentication),
-    reset: start.reset,
+    reset() {
+      start.reset();
+      if (result) setId(null);
+    },
   };
 }

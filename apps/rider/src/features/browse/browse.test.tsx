@@ -50,7 +50,7 @@ test('a scooter that someone else took says so, and offers the nearest', async (
 });
 
 test.each([
-  [{ verification: 'none', reserveBlock: 'verification_required' }, 'Finish registering'],
+  [{ verification: 'none', reserveBlock: 'verification_required' }, 'Continue registration'],
   [{ verification: 'pending', reserveBlock: 'verification_required' }, 'Verification pending'],
   [
     { verification: 'rejected', rejectReason: 'photo_unreadable', reserveBlock: 'verification_required' },

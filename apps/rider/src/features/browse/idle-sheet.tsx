@@ -18,7 +18,7 @@ import { ScanButton } from '../street/scan-button';
 import { AddressSearch, type NamedPlace } from './address-search';
 import { NearbyList } from './nearby-sheet';
 import { NearestButton } from './nearest-button';
-import { OtherCityBanner, SettlingTripBanner, StandingBanner } from './status-banners';
+import { OtherCityBanner, ReserveBlockBanner, SettlingTripBanner } from './status-banners';
 import { useBundledSearch } from './use-place-search';
 
 interface IdleSheetProps {
@@ -60,7 +60,7 @@ export function IdleSheet({ holdExpired, lastPins, withList, onChoose, onOpenLis
       </View>
       {holdExpired && <Banner icon="clock" title={t('rental.expired')} message={t('rental.expiredFree')} />}
       <SettlingTripBanner />
-      <StandingBanner />
+      <ReserveBlockBanner />
       <OtherCityBanner />
       <View style={[styles.search, { backgroundColor: colors.ground, borderColor: colors.line }]}>
         <Pressable
@@ -103,7 +103,13 @@ export function IdleSheet({ holdExpired, lastPins, withList, onChoose, onOpenLis
 }
 
 const styles = StyleSheet.create({
-  heading: { flexDirection: 'row', flexWrap: 'wrap', alignItems: 'baseline', justifyContent: 'space-between' },
+  heading: {
+    flexDirection: 'row',
+    flexWrap: 'wrap',
+    alignItems: 'baseline',
+    justifyContent: 'space-between',
+    columnGap: space.sm,
+  },
   search: { flexDirection: 'row', borderWidth: 1 },
   prompt: {
     flex: 1,

@@ -28,7 +28,7 @@ import { useReserve } from '../rental/rental-actions';
 import { WithReportButton } from '../street/with-report-button';
 import { DestinationCheck } from './destination-check';
 import { NearestButton } from './nearest-button';
-import { StandingBanner } from './status-banners';
+import { ReserveBlockBanner } from './status-banners';
 
 const POLL_MS = 10_000;
 
@@ -84,7 +84,7 @@ export function ScooterSheet({ choice, onMap, onChoose, onClose }: ScooterSheetP
     return (
       <>
         <Offer pin={pin} details={details.data} tapped={choice.tapped} />
-        <StandingBanner />
+        <ReserveBlockBanner />
         <ErrorBanner error={me.reserveBlock ? null : (reserve.error ?? (online && details.error))} />
         <WithReportButton scooterId={choice.id}>
           <Button

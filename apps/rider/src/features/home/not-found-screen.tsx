@@ -10,7 +10,7 @@ export function NotFoundScreen(): ReactNode {
   return (
     <Screen
       title={t('refusals.not_found')}
-      footer={<Button label={t('rental.backToMap')} onPress={() => router.dismissTo('/')} />}
+      footer={<Button label={t('common.backToMap')} onPress={() => router.dismissTo('/')} />}
     >
       <EmptyView picture="map" title={t('welcome.deadLink')} />
     </Screen>

@@ -56,7 +56,7 @@ export function MenuScreen(): ReactElement {
           message={t('account.menu.rentalGoesOn')}
           onClose={() => setWarning(false)}
         >
-          <Button label={t('account.backToMap')} onPress={() => router.dismissTo('/')} />
+          <Button label={t('common.backToMap')} onPress={() => router.dismissTo('/')} />
           <Button kind="danger" label={t('account.menu.signOut')} busy={leave.isPending} onPress={leave.mutate} />
         </Dialog>
       )}

@@ -1,4 +1,5 @@
-import { type ReactElement, useState } from 'react';
+import { router } from 'expo-router';
+import { type ReactElement, useEffect, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Banner } from '../../ui/banner';
 import { Button } from '../../ui/button';
@@ -10,6 +11,7 @@ export function PromoStep(): ReactElement {
   const { t } = useTranslation();
   const [bonusMinutes, setBonusMinutes] = useState<number | null>(null);
   const redeemed = bonusMinutes !== null;
+  useEffect(() => router.setParams({ step: redeemed ? undefined : 'promo' }), [redeemed]);
   return (
     <StepScreen
       step="promo"

@@ -1,3 +1,4 @@
+import { useLocalSearchParams } from 'expo-router';
 import { type ReactElement, useState } from 'react';
 import { useMe } from '../../data/me';
 import { standingOf } from '../account/standing';
@@ -10,7 +11,9 @@ import { SubmittedScreen } from './submitted-screen';
 
 export function RegistrationScreen(): ReactElement {
   const rider = useMe();
-  const [firstTime] = useState(rider.verification === 'none');
+  // The server does not know of the promo step, so the address remembers it across a reload.
+  const { step: linkedStep } = useLocalSearchParams();
+  const [firstTime] = useState(rider.verification === 'none' || linkedStep === 'promo');
   const [revisited, setRevisited] = useState<Step | null>(null);
 
   const standing = standingOf(rider);

@@ -13,7 +13,7 @@ import { Row, RowGroup } from '../../ui/row';
 import { ErrorBanner } from '../../ui/states';
 import { Text } from '../../ui/text';
 import { space } from '../../ui/theme';
-import { StandingBanner } from '../account/standing-banner';
+import { VerificationBanner } from '../account/verification-banner';
 import { DocumentRows } from './document-rows';
 import { IdentityRow } from './identity-row';
 import { StepScreen } from './step-screen';
@@ -53,7 +53,7 @@ export function ReviewStep({ onChange }: { onChange: (step: Step) => void }): Re
         </>
       }
     >
-      {verification !== 'none' && <StandingBanner />}
+      {verification !== 'none' && <VerificationBanner />}
       <Text tone="muted">{t('registration.review.hint')}</Text>
       <RowGroup>
         <IdentityRow onChange={() => onChange('identity')} />

@@ -2,7 +2,7 @@ import type { ReactElement } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Button } from '../../ui/button';
 import { Screen } from '../../ui/screen';
-import { StandingBanner } from '../account/standing-banner';
+import { VerificationBanner } from '../account/verification-banner';
 import { DocumentRows } from './document-rows';
 import { leaveRegistration } from './step-screen';
 
@@ -12,9 +12,9 @@ export function SubmittedScreen(): ReactElement {
   return (
     <Screen
       title={t('registration.title')}
-      footer={<Button label={t('account.backToMap')} onPress={leaveRegistration} />}
+      footer={<Button label={t('common.backToMap')} onPress={leaveRegistration} />}
     >
-      <StandingBanner />
+      <VerificationBanner />
       <DocumentRows />
     </Screen>
   );

@@ -1,8 +1,8 @@
 import { FAILURES_BEFORE_SUPPORT } from '@scooter/domain/rental/rental';
-import { router } from 'expo-router';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Banner } from '../../ui/banner';
+import { openHelp } from '../help/open-help';
 
 interface CommandTroubleProps {
   /** Why the last command failed, if it did. */
@@ -16,10 +16,7 @@ interface CommandTroubleProps {
 export function CommandTrouble({ title, message, failedCommands, tripId }: CommandTroubleProps): ReactNode {
   const { t } = useTranslation();
   if (title === null) return null;
-  const support = {
-    label: t('rental.contactSupport'),
-    onPress: () => router.push({ pathname: '/help', params: tripId ? { tripId } : {} }),
-  };
+  const support = { label: t('common.contactSupport'), onPress: () => openHelp(tripId) };
   const action = failedCommands >= FAILURES_BEFORE_SUPPORT ? support : undefined;
   return <Banner tone="danger" title={title} message={message} action={action} />;
 }

@@ -5,8 +5,9 @@ import { type ReactNode, useEffect } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import { refreshMe } from '../../data/me';
+import { formatClock } from '../../locales/format';
 import { Text } from '../../ui/text';
-import { formatClock, useServerClock } from './use-server-clock';
+import { useServerClock } from './use-server-clock';
 
 export function Countdown({ createdAt, expiresAt }: Pick<Reservation, 'createdAt' | 'expiresAt'>): ReactNode {
   const { t } = useTranslation();

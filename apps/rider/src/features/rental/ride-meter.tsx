@@ -7,10 +7,10 @@ import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import { useMe } from '../../data/me';
 import { serverNow } from '../../data/server-time';
-import { formatMoney } from '../../locales/format';
+import { formatClock, formatMoney } from '../../locales/format';
 import { Text } from '../../ui/text';
 import { space } from '../../ui/theme';
-import { formatClock, useServerClock } from './use-server-clock';
+import { useServerClock } from './use-server-clock';
 
 /** Runs on the phone, by the server's own rule, so it goes on with no network. */
 export function RideMeter({ trip }: { trip: Trip }): ReactNode {

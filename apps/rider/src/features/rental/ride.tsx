@@ -22,8 +22,9 @@ import { WithReportButton } from '../street/with-report-button';
 import { CommandTrouble } from './command-trouble';
 import { EndCheck } from './end-check';
 import { openFailures } from './end-failures';
+import { EndRefusal } from './end-refusal';
 import { HelmetCount } from './helmet-count';
-import { EndRefusal, ParkingStatus } from './parking-status';
+import { ParkingStatus } from './parking-status';
 import { RideControls } from './ride-controls';
 import { RideMeter } from './ride-meter';
 import { type EndRide, useEndRide } from './use-end-ride';
@@ -45,7 +46,7 @@ export function Ride({ trip }: { trip: Trip }): ReactNode {
 
   function status(): ReactNode {
     if (ending.sending || ending.waitingSince) return null;
-    if (failures.length > 0) return <EndRefusal failures={failures} way={way} />;
+    if (failures.length > 0) return <EndRefusal tripId={trip.id} failures={failures} way={way} />;
     if (ending.refusal && !refusal?.failures) {
       return (
         <CommandTrouble title={refusalText(ending.refusal)} failedCommands={trip.failedCommands} tripId={trip.id} />

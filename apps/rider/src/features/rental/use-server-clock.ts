@@ -13,11 +13,3 @@ function onTick(listener: () => void): () => void {
 export function useServerClock(read: (now: Instant) => number): number {
   return useSyncExternalStore(onTick, () => read(serverNow()));
 }
-
-/** "4:07", or "1:04:07" from an hour up. */
-export function formatClock(totalSeconds: number): string {
-  const two = (value: number): string => String(value).padStart(2, '0');
-  const hours = Math.floor(totalSeconds / 3600);
-  const minutes = Math.floor(totalSeconds / 60) % 60;
-  return `${hours > 0 ? `${hours}:${two(minutes)}` : minutes}:${two(totalSeconds % 60)}`;
-}

@@ -6,7 +6,7 @@ import { Banner } from '../../ui/banner';
 import { Button, type ButtonProps } from '../../ui/button';
 import { ErrorBanner } from '../../ui/states';
 import { findNearby } from '../browse/nearby';
-import { openSheet } from './open-sheet';
+import { openSheet } from '../browse/open-sheet';
 
 interface NextScooterButtonProps extends Pick<ButtonProps, 'label' | 'kind'> {
   /** The faulty moped, which may still be listed. */

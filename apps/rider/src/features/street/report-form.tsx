@@ -17,7 +17,6 @@ import { useDraft } from '../../data/use-draft';
 import { useSendOnce } from '../../data/use-send-once';
 import { Button } from '../../ui/button';
 import { Choice } from '../../ui/choice';
-import { Dialog } from '../../ui/dialog';
 import { FieldNote } from '../../ui/field';
 import { FormField } from '../../ui/form-field';
 import { RowGroup } from '../../ui/row';
@@ -26,16 +25,16 @@ import { ErrorBanner } from '../../ui/states';
 import { Text } from '../../ui/text';
 import { space } from '../../ui/theme';
 import { FactLine } from '../map/fact-line';
-import { PhotoView } from './photo-view';
+import type { Picture } from '../photos/use-picture';
+import { ReportPhoto } from './report-photo';
 import type { Reported } from './reported';
-import type { StreetPhoto } from './use-street-photo';
 
 const UNSAFE = REPORT_CATEGORIES.filter((category) => SEVERITIES[category] === 'safety');
 const OTHERS = REPORT_CATEGORIES.filter((category) => !UNSAFE.includes(category));
 
 interface ReportFormProps {
   reported: Reported;
-  picture: StreetPhoto;
+  picture: Picture;
   onSent: (report: Report) => void;
 }
 
@@ -93,9 +92,7 @@ export function ReportForm({ reported: { rentalId, pinId, plate }, picture, onSe
         <RowGroup heading={t('street.report.unsafe')}>{choices(UNSAFE)}</RowGroup>
         <RowGroup heading={t('street.report.others')}>{choices(OTHERS)}</RowGroup>
       </View>
-      <PhotoView {...picture} live={null} />
-      <PhotoButtons {...picture} />
-      <CameraDialog {...picture} />
+      <ReportPhoto picture={picture} />
       <FormField
         control={form.control}
         name="note"
@@ -108,48 +105,4 @@ export function ReportForm({ reported: { rentalId, pinId, plate }, picture, onSe
   );
 }
 
-/** In a browser, where the viewfinder would otherwise open below the fold. */
-function CameraDialog(picture: StreetPhoto): ReactNode {
-  const { t } = useTranslation();
-  const { live, closeCamera } = picture;
-  if (!live) return null;
-  return (
-    <Dialog title={t('street.report.addPhoto')} onClose={closeCamera}>
-      <PhotoView {...picture} />
-      <Button
-        icon="camera"
-        label={t('registration.photo.take')}
-        disabled={!live.shoot}
-        onPress={() => live.shoot?.()}
-      />
-    </Dialog>
-  );
-}
-
-function PhotoButtons({ photo, take, choose, remove }: StreetPhoto): ReactNode {
-  const { t } = useTranslation();
-  const taken = photo !== null;
-  return (
-    <View style={styles.photoButtons}>
-      <Button
-        kind="secondary"
-        icon="camera"
-        label={t(taken ? 'registration.photo.retake' : 'street.report.addPhoto')}
-        onPress={take}
-        style={styles.grow}
-      />
-      <Button
-        kind="quiet"
-        label={t(taken ? 'street.report.removePhoto' : 'registration.photo.choose')}
-        onPress={taken ? remove : choose}
-        style={styles.grow}
-      />
-    </View>
-  );
-}
-
-const styles = StyleSheet.create({
-  groups: { gap: space.edge },
-  photoButtons: { flexDirection: 'row', flexWrap: 'wrap', gap: space.sm },
-  grow: { flexGrow: 1 },
-});
+const styles = StyleSheet.create({ groups: { gap: space.edge } });

@@ -11,10 +11,10 @@ import type { Photo } from '../../platform/photo';
 import { Banner } from '../../ui/banner';
 import { Screen } from '../../ui/screen';
 import { PendingView } from '../../ui/states';
+import { usePicture } from '../photos/use-picture';
 import { ReportForm } from './report-form';
 import { ReportSent } from './report-sent';
 import type { Reported } from './reported';
-import { useStreetPhoto } from './use-street-photo';
 
 /** About the pin that the link names, or else the rider's rental. The form stays when either goes. */
 export function ReportScreen(): ReactNode {
@@ -43,7 +43,7 @@ export function ReportScreen(): ReactNode {
 
 function Reporting({ reported }: { reported: Reported }): ReactNode {
   const { t } = useTranslation();
-  const picture = useStreetPhoto();
+  const picture = usePicture('street');
   const [report, setReport] = useState<Report | null>(null);
   // The report goes first, so that a slow upload never holds back a safety fault or a free ride.
   const upload = useMutation({

@@ -46,7 +46,7 @@ export function ReportSent({ reported: { rentalId, pinId, at }, report, children
           )}
           <Button
             kind={offersNext ? 'quiet' : 'main'}
-            label={t(ride ? 'street.report.backToRide' : 'rental.backToMap')}
+            label={t(ride ? 'street.report.backToRide' : 'common.backToMap')}
             onPress={() => goBack()}
           />
         </>

@@ -8,7 +8,7 @@ import type { ScannerFailure } from '../../platform/scanner-contract';
 import { IconButton } from '../../ui/icon-button';
 import { Text } from '../../ui/text';
 import { space, useTheme } from '../../ui/theme';
-import { CameraTrouble } from './camera-trouble';
+import { CameraTrouble } from '../photos/camera-trouble';
 
 const BRACKETS = 'M14 30V19l5-5h11 M70 14h16v16 M86 70v11l-5 5H70 M30 86H14V70';
 
@@ -30,7 +30,7 @@ export function ScanWindow({ onCode }: { onCode: (text: string) => void }): Reac
     return () => watching.remove();
   }, [failure]);
 
-  if (failure) return <CameraTrouble failure={failure} instead={t('street.scan.typeInstead')} />;
+  if (failure) return <CameraTrouble failure={failure} advice={t('street.scan.typeInstead')} />;
   return (
     <>
       <View style={[styles.window, { backgroundColor: colors.asphalt, borderColor: colors.line }]}>

@@ -3,8 +3,8 @@ import { distanceM, type LatLng } from '@scooter/domain/geo';
 import { useMutation } from '@tanstack/react-query';
 import { useEffect, useEffectEvent, useState } from 'react';
 import { api } from '../../data/api';
+import { openSheet } from '../browse/open-sheet';
 import { CITY_REACH_M, useWhereabouts } from '../map/whereabouts';
-import { openSheet } from './open-sheet';
 
 const FIX_WITHIN_MS = 4000;
 

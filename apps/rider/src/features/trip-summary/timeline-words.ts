@@ -1,9 +1,8 @@
 import type { TimelineEntry } from '@scooter/api/endpoints/rentals';
 import { COMMAND_KINDS, END_FAILURES } from '@scooter/domain/rental/rental';
 import { SECOND_MS } from '@scooter/domain/time';
-import { formatMoney } from '../../locales/format';
+import { formatClock, formatMoney } from '../../locales/format';
 import { i18n } from '../../locales/i18n';
-import { formatClock } from '../rental/use-server-clock';
 
 const { t } = i18n;
 

@@ -36,7 +36,7 @@ export function TripStatus({ trip }: { trip: Trip }): ReactNode {
           tone="danger"
           title={t('rental.status.failed')}
           message={t('rental.status.failedWhy')}
-          action={{ label: t('rental.pay', { amount }), onPress: () => router.push('/payment-methods') }}
+          action={{ label: t('money.pay', { amount }), onPress: () => router.push('/payment-methods') }}
         />
       );
     case 'carried':

@@ -8,16 +8,16 @@ import { View } from 'react-native';
 import { refreshMe } from '../../data/me';
 import { apiQuery, refetch } from '../../data/queries';
 import { serverNow } from '../../data/server-time';
-import { formatDateTime, formatDistance, formatMoney } from '../../locales/format';
+import { formatClock, formatDateTime, formatDistance, formatMoney } from '../../locales/format';
 import { Button } from '../../ui/button';
 import { Row, RowGroup } from '../../ui/row';
 import { Screen } from '../../ui/screen';
 import { PendingView } from '../../ui/states';
 import { Text } from '../../ui/text';
 import { space } from '../../ui/theme';
+import { openHelp } from '../help/open-help';
 import { Facts } from '../map/facts';
 import { ReceiptLink } from '../receipts/receipt-link';
-import { formatClock } from '../rental/use-server-clock';
 import { AfterRide } from '../street/after-ride';
 import { CostBreakdown } from './cost-breakdown';
 import { RouteMap } from './route-map';
@@ -52,7 +52,7 @@ export function TripSummaryScreen(): ReactNode {
     <Screen
       title={t('rental.summary.title')}
       hero={trip && <Headline trip={trip} />}
-      footer={<Button label={t('rental.backToMap')} onPress={() => router.dismissTo('/')} />}
+      footer={<Button label={t('common.backToMap')} onPress={() => router.dismissTo('/')} />}
     >
       {trip ? (
         <>
@@ -63,11 +63,7 @@ export function TripSummaryScreen(): ReactNode {
           {trip.paymentId && <ReceiptLink paymentId={trip.paymentId} />}
           <Timeline tripId={id} />
           <RowGroup>
-            <Row
-              icon="help"
-              title={t('rental.summary.help')}
-              onPress={() => router.push({ pathname: '/help', params: { tripId: id } })}
-            />
+            <Row icon="help" title={t('rental.summary.help')} onPress={() => openHelp(id)} />
           </RowGroup>
         </>
       ) : (

@@ -4,6 +4,7 @@ import { useTranslation } from 'react-i18next';
 import { Pressable, StyleSheet, View } from 'react-native';
 import { useCities } from '../../data/cities';
 import { formatMoney } from '../../locales/format';
+import { FieldNote } from '../../ui/field';
 import { Heading } from '../../ui/row';
 import { Text } from '../../ui/text';
 import { OnAsphalt, size, space, useTheme } from '../../ui/theme';
@@ -12,10 +13,11 @@ interface CityGridProps {
   heading: string;
   /** When given, the cities are a choice of one. Null while none is chosen. */
   chosen?: CityId | null;
+  error?: string;
   onPress: (cityId: CityId) => void;
 }
 
-export function CityGrid({ heading, chosen, onPress }: CityGridProps): ReactNode {
+export function CityGrid({ heading, chosen, error, onPress }: CityGridProps): ReactNode {
   const { t } = useTranslation();
   const { colors } = useTheme();
   const cities = useCities().data;
@@ -40,7 +42,7 @@ export function CityGrid({ heading, chosen, onPress }: CityGridProps): ReactNode
               ]}
             >
               <OnAsphalt value={checked}>
-                <Text variant="action" tone={checked ? 'lime' : 'ink'}>
+                <Text variant="action" size={18} tone={checked ? 'lime' : 'ink'}>
                   {t(`common.cities.${id}`)}
                 </Text>
                 <Text variant="small" tone="muted">
@@ -51,6 +53,7 @@ export function CityGrid({ heading, chosen, onPress }: CityGridProps): ReactNode
           );
         })}
       </View>
+      <FieldNote error={error} />
     </View>
   );
 }

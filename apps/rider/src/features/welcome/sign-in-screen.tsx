@@ -29,7 +29,11 @@ export function SignInScreen(): ReactNode {
       <FormProvider {...form}>
         <CredentialFields password={{ kind: 'password' }} onSubmit={submit} />
       </FormProvider>
-      <Button kind="quiet" label={t('welcome.forgotPassword')} onPress={() => router.push('/forgot-password')} />
+      <Button
+        kind="quiet"
+        label={t('welcome.forgotPassword')}
+        onPress={() => router.push({ pathname: '/forgot-password', params: { email: form.getValues('email') } })}
+      />
     </Screen>
   );
 }

@@ -9,7 +9,6 @@ import { type InferType, object, string } from 'yup';
 import { signUp } from '../../data/session';
 import { currentLanguage, i18n } from '../../locales/i18n';
 import { Button } from '../../ui/button';
-import { FieldNote } from '../../ui/field';
 import { emailRule, newPasswordRule } from '../../ui/form-rules';
 import { Screen } from '../../ui/screen';
 import { Text } from '../../ui/text';
@@ -41,8 +40,12 @@ export function SignUpScreen(): ReactNode {
       footer={<Button label={t('common.continue')} busy={entrance.isPending} onPress={submit} />}
     >
       <EntranceError error={entrance.error} onRetry={submit} />
-      <CityGrid heading={t('welcome.yourCity')} chosen={cityId.field.value ?? null} onPress={cityId.field.onChange} />
-      <FieldNote error={cityId.fieldState.error?.message} />
+      <CityGrid
+        heading={t('welcome.yourCity')}
+        chosen={cityId.field.value ?? null}
+        error={cityId.fieldState.error?.message}
+        onPress={cityId.field.onChange}
+      />
       <FormProvider {...form}>
         <CredentialFields
           password={{ kind: 'newPassword', hint: t('common.passwordHint', { min: FORM_LIMITS.password.min }) }}

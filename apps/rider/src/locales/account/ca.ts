@@ -4,8 +4,6 @@ import type { en } from './en';
 
 export const ca: Translation<typeof en> = {
   pushChannel: 'Viatges i compte',
-  backToMap: 'Torna al mapa',
-  signIn: 'Inicia la sessió',
   menu: {
     title: 'Menú',
     signOut: 'Tanca la sessió',
@@ -19,7 +17,6 @@ export const ca: Translation<typeof en> = {
     expired: 'Permís caducat',
   },
   verification: {
-    none: 'Acaba el registre per conduir',
     noneHint: 'Necessites el document d’identitat i el permís de conduir.',
     pendingHint: 'Estem revisant els teus documents. T’avisarem quan puguis conduir.',
     approved: 'Estàs verificat',

@@ -1,7 +1,5 @@
 export const en = {
   pushChannel: 'Rides and account',
-  backToMap: 'Back to map',
-  signIn: 'Sign in',
   menu: {
     title: 'Menu',
     signOut: 'Sign out',
@@ -15,7 +13,6 @@ export const en = {
     expired: 'Licence expired',
   },
   verification: {
-    none: 'Finish registering to ride',
     noneHint: 'You need your ID card and your driving licence.',
     pendingHint: 'We are checking your documents, and will tell you as soon as you can ride.',
     approved: 'You are verified',

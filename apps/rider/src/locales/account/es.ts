@@ -4,8 +4,6 @@ import type { en } from './en';
 
 export const es: Translation<typeof en> = {
   pushChannel: 'Viajes y cuenta',
-  backToMap: 'Volver al mapa',
-  signIn: 'Iniciar sesión',
   menu: {
     title: 'Menú',
     signOut: 'Cerrar sesión',
@@ -19,7 +17,6 @@ export const es: Translation<typeof en> = {
     expired: 'Permiso caducado',
   },
   verification: {
-    none: 'Termina el registro para conducir',
     noneHint: 'Necesitas tu documento de identidad y tu permiso de conducir.',
     pendingHint: 'Estamos revisando tus documentos. Te avisaremos en cuanto puedas conducir.',
     approved: 'Estás verificado',

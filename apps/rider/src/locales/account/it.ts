@@ -4,8 +4,6 @@ import type { en } from './en';
 
 export const it: Translation<typeof en> = {
   pushChannel: 'Corse e account',
-  backToMap: 'Torna alla mappa',
-  signIn: 'Accedi',
   menu: {
     title: 'Menu',
     signOut: 'Esci',
@@ -19,7 +17,6 @@ export const it: Translation<typeof en> = {
     expired: 'Patente scaduta',
   },
   verification: {
-    none: 'Completa la registrazione per guidare',
     noneHint: 'Ti servono la carta d’identità e la patente.',
     pendingHint: 'Stiamo controllando i tuoi documenti. Ti avviseremo appena potrai guidare.',
     approved: 'Il tuo account è verificato',

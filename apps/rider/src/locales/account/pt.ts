@@ -4,8 +4,6 @@ import type { en } from './en';
 
 export const pt: Translation<typeof en> = {
   pushChannel: 'Viagens e conta',
-  backToMap: 'Voltar ao mapa',
-  signIn: 'Iniciar sessão',
   menu: {
     title: 'Menu',
     signOut: 'Terminar sessão',
@@ -19,7 +17,6 @@ export const pt: Translation<typeof en> = {
     expired: 'Carta caducada',
   },
   verification: {
-    none: 'Conclua o registo para conduzir',
     noneHint: 'Precisa do documento de identificação e da carta de condução.',
     pendingHint: 'Estamos a analisar os seus documentos. Avisamos assim que puder conduzir.',
     approved: 'A sua conta está verificada',

@@ -4,6 +4,7 @@ import type { en } from './en';
 
 export const ca: Translation<typeof en> = {
   back: 'Enrere',
+  backToMap: 'Torna al mapa',
   close: 'Tanca',
   cancel: 'Cancel·la',
   continue: 'Continua',
@@ -17,6 +18,7 @@ export const ca: Translation<typeof en> = {
   showTyping: 'Mostra el que escric',
   hideTyping: 'Amaga el que escric',
   openSettings: 'Obre la configuració',
+  contactSupport: 'Contacta amb l’assistència',
   minutes: '{{count}} min',
   email: 'Correu electrònic',
   password: 'Contrasenya',
@@ -26,6 +28,17 @@ export const ca: Translation<typeof en> = {
     email: 'Escriu una adreça com nom@example.com',
     tooShort: 'Fes servir com a mínim {{min}} caràcters',
     tooLong: 'Fes servir com a màxim {{max}} caràcters',
+  },
+  photo: {
+    preview: 'La teva foto',
+    open: 'Obre la càmera',
+    take: 'Fes la foto',
+    choose: 'Tria una foto',
+    retake: 'Repeteix',
+    unreadable: 'No s’ha pogut llegir el fitxer com a imatge. Fes servir un JPEG o un PNG',
+    denied: 'L’accés a la càmera està desactivat',
+    unavailable: 'No s’ha pogut obrir la càmera',
+    chooseInstead: 'Pots triar una foto.',
   },
   cities: {
     madrid: 'Madrid',

@@ -1,5 +1,6 @@
 export const en = {
   back: 'Back',
+  backToMap: 'Back to map',
   close: 'Close',
   cancel: 'Cancel',
   continue: 'Continue',
@@ -13,6 +14,7 @@ export const en = {
   showTyping: 'Show what I type',
   hideTyping: 'Hide what I type',
   openSettings: 'Open settings',
+  contactSupport: 'Contact support',
   minutes: '{{count}} min',
   email: 'Email',
   password: 'Password',
@@ -22,6 +24,17 @@ export const en = {
     email: 'Enter an address like name@example.com',
     tooShort: 'Use at least {{min}} characters',
     tooLong: 'Use at most {{max}} characters',
+  },
+  photo: {
+    preview: 'Your photo',
+    open: 'Open camera',
+    take: 'Take photo',
+    choose: 'Choose a photo',
+    retake: 'Retake',
+    unreadable: 'This file could not be read as a picture. Use a JPEG or PNG',
+    denied: 'Camera access is off',
+    unavailable: 'The camera could not be opened',
+    chooseInstead: 'You can choose a photo instead.',
   },
   cities: {
     madrid: 'Madrid',

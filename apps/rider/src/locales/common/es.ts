@@ -4,6 +4,7 @@ import type { en } from './en';
 
 export const es: Translation<typeof en> = {
   back: 'Atrás',
+  backToMap: 'Volver al mapa',
   close: 'Cerrar',
   cancel: 'Cancelar',
   continue: 'Continuar',
@@ -17,6 +18,7 @@ export const es: Translation<typeof en> = {
   showTyping: 'Mostrar lo que escribo',
   hideTyping: 'Ocultar lo que escribo',
   openSettings: 'Abrir ajustes',
+  contactSupport: 'Contactar con soporte',
   minutes: '{{count}} min',
   email: 'Correo electrónico',
   password: 'Contraseña',
@@ -26,6 +28,17 @@ export const es: Translation<typeof en> = {
     email: 'Escribe una dirección como nombre@example.com',
     tooShort: 'Usa al menos {{min}} caracteres',
     tooLong: 'Usa como máximo {{max}} caracteres',
+  },
+  photo: {
+    preview: 'Tu foto',
+    open: 'Abrir cámara',
+    take: 'Hacer foto',
+    choose: 'Elegir una foto',
+    retake: 'Repetir',
+    unreadable: 'No se pudo leer este archivo como imagen. Usa un JPEG o un PNG',
+    denied: 'El acceso a la cámara está desactivado',
+    unavailable: 'No se ha podido abrir la cámara',
+    chooseInstead: 'Puedes elegir una foto.',
   },
   cities: {
     madrid: 'Madrid',

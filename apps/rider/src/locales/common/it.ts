@@ -4,6 +4,7 @@ import type { en } from './en';
 
 export const it: Translation<typeof en> = {
   back: 'Indietro',
+  backToMap: 'Torna alla mappa',
   close: 'Chiudi',
   cancel: 'Annulla',
   continue: 'Continua',
@@ -17,6 +18,7 @@ export const it: Translation<typeof en> = {
   showTyping: 'Mostra ciò che scrivo',
   hideTyping: 'Nascondi ciò che scrivo',
   openSettings: 'Apri impostazioni',
+  contactSupport: 'Contatta l’assistenza',
   minutes: '{{count}} min',
   email: 'Email',
   password: 'Password',
@@ -26,6 +28,17 @@ export const it: Translation<typeof en> = {
     email: 'Scrivi un indirizzo come nome@example.com',
     tooShort: 'Usa almeno {{min}} caratteri',
     tooLong: 'Usa al massimo {{max}} caratteri',
+  },
+  photo: {
+    preview: 'La tua foto',
+    open: 'Apri fotocamera',
+    take: 'Scatta foto',
+    choose: 'Scegli una foto',
+    retake: 'Rifai',
+    unreadable: 'Impossibile leggere il file come immagine. Usa un JPEG o un PNG',
+    denied: 'L’accesso alla fotocamera è disattivato',
+    unavailable: 'Impossibile aprire la fotocamera',
+    chooseInstead: 'Puoi scegliere una foto.',
   },
   cities: {
     madrid: 'Madrid',

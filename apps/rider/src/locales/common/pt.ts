@@ -4,6 +4,7 @@ import type { en } from './en';
 
 export const pt: Translation<typeof en> = {
   back: 'Voltar',
+  backToMap: 'Voltar ao mapa',
   close: 'Fechar',
   cancel: 'Cancelar',
   continue: 'Continuar',
@@ -17,6 +18,7 @@ export const pt: Translation<typeof en> = {
   showTyping: 'Mostrar o que escrevo',
   hideTyping: 'Ocultar o que escrevo',
   openSettings: 'Abrir definições',
+  contactSupport: 'Contactar o apoio',
   minutes: '{{count}} min',
   email: 'Email',
   password: 'Palavra-passe',
@@ -26,6 +28,17 @@ export const pt: Translation<typeof en> = {
     email: 'Escreva um endereço como nome@example.com',
     tooShort: 'Use pelo menos {{min}} caracteres',
     tooLong: 'Use no máximo {{max}} caracteres',
+  },
+  photo: {
+    preview: 'A sua fotografia',
+    open: 'Abrir câmara',
+    take: 'Tirar fotografia',
+    choose: 'Escolher fotografia',
+    retake: 'Repetir',
+    unreadable: 'Não foi possível ler o ficheiro como imagem. Use JPEG ou PNG',
+    denied: 'O acesso à câmara está desativado',
+    unavailable: 'Não foi possível abrir a câmara',
+    chooseInstead: 'Pode escolher uma fotografia.',
   },
   cities: {
     madrid: 'Madrid',

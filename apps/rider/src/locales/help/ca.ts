@@ -49,7 +49,7 @@ export const ca: Translation<typeof en> = {
     ending: {
       question: 'I si no puc acabar el viatge?',
       answer:
-        'L’app et diu què falta: la zona o un casc. Sense cobertura, tria acabar quan torni la connexió. Si la moto estava ben aparcada, només pagues fins a aquell moment.',
+        'L’app et diu què falta: la zona o un casc. Si has perdut un casc, escriu-nos: el nostre equip pot acabar el viatge. Sense cobertura, tria acabar quan torni la connexió. Si la moto estava ben aparcada, només pagues fins a aquell moment.',
     },
     battery: {
       question: 'He de carregar la moto?',

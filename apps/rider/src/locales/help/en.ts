@@ -45,7 +45,7 @@ export const en = {
     ending: {
       question: 'What if I cannot end my ride?',
       answer:
-        'The app says what is missing: the zone, or a helmet. With no signal, choose to end when back online. If the scooter was parked properly, you pay only up to that tap.',
+        'The app says what is missing: the zone, or a helmet. If a helmet is lost, write to us: our team can end the ride. With no signal, choose to end when back online. If the scooter was parked properly, you pay only up to that tap.',
     },
     battery: {
       question: 'Do I have to charge the scooter?',

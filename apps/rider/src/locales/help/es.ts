@@ -49,7 +49,7 @@ export const es: Translation<typeof en> = {
     ending: {
       question: '¿Y si no puedo terminar el viaje?',
       answer:
-        'La app te dice qué falta: la zona o un casco. Sin cobertura, elige terminar al recuperar la conexión. Si la moto estaba bien aparcada, solo pagas hasta ese momento.',
+        'La app te dice qué falta: la zona o un casco. Si has perdido un casco, escríbenos: nuestro equipo puede terminar el viaje. Sin cobertura, elige terminar al recuperar la conexión. Si la moto estaba bien aparcada, solo pagas hasta ese momento.',
     },
     battery: {
       question: '¿Tengo que cargar la moto?',

@@ -49,7 +49,7 @@ export const it: Translation<typeof en> = {
     ending: {
       question: 'E se non riesco a terminare la corsa?',
       answer:
-        'L’app ti dice cosa manca: l’area o un casco. Senza segnale, scegli di terminare al ritorno della connessione. Se lo scooter era parcheggiato bene, paghi solo fino a quel momento.',
+        'L’app ti dice cosa manca: l’area o un casco. Se hai perso un casco, scrivici: il nostro team può terminare la corsa. Senza segnale, scegli di terminare al ritorno della connessione. Se lo scooter era parcheggiato bene, paghi solo fino a quel momento.',
     },
     battery: {
       question: 'Devo ricaricare lo scooter?',

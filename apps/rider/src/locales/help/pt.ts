@@ -49,7 +49,7 @@ export const pt: Translation<typeof en> = {
     ending: {
       question: 'E se não conseguir terminar a viagem?',
       answer:
-        'A app diz o que falta: a zona ou um capacete. Sem rede, escolha terminar quando a ligação voltar. Se a scooter estava bem estacionada, só paga até esse momento.',
+        'A app diz o que falta: a zona ou um capacete. Se perdeu um capacete, escreva-nos: a nossa equipa pode terminar a viagem. Sem rede, escolha terminar quando a ligação voltar. Se a scooter estava bem estacionada, só paga até esse momento.',
     },
     battery: {
       question: 'Tenho de carregar a scooter?',

@@ -24,6 +24,7 @@ export const ca: Translation<typeof en> = {
   packBalance: '{{minutes}} min d’abonament',
   otherCity: 'Sembla que ets a {{city}}',
   switchCity: 'Canvia a {{city}}',
+  blockedUntil: 'Podràs tornar a reservar a les {{time}}.',
   walk: {
     start: 'Inici del trajecte a peu',
     rider: '{{minutes}} min a peu',
@@ -89,13 +90,5 @@ export const ca: Translation<typeof en> = {
     no_parking: 'En aquesta àrea no s’hi aparca',
     way: 'El lloc permès més proper és a {{distance}} {{heading}}.',
     spot: 'Lloc permès més proper',
-  },
-  standing: {
-    inReview: 'Podràs reservar quan aprovem els teus documents.',
-    finish: 'Acaba el registre',
-    rejected: 'Verificació rebutjada',
-    uploadAgain: 'Puja documents nous',
-    addCard: 'Mètodes de pagament',
-    blockedUntil: 'Podràs tornar a reservar a les {{time}}.',
   },
 };

@@ -20,6 +20,7 @@ export const en = {
   packBalance: '{{minutes}} pack min',
   otherCity: 'You seem to be in {{city}}',
   switchCity: 'Switch to {{city}}',
+  blockedUntil: 'You can reserve again at {{time}}.',
   walk: {
     start: 'Start of the walk',
     rider: '{{minutes}} min on foot',
@@ -85,13 +86,5 @@ export const en = {
     no_parking: 'No parking in this area',
     way: 'The nearest legal spot is {{distance}} {{heading}}.',
     spot: 'Nearest legal spot',
-  },
-  standing: {
-    inReview: 'You can reserve once your documents are approved.',
-    finish: 'Finish registering',
-    rejected: 'Verification rejected',
-    uploadAgain: 'Upload new documents',
-    addCard: 'Payment methods',
-    blockedUntil: 'You can reserve again at {{time}}.',
   },
 };

@@ -24,6 +24,7 @@ export const es: Translation<typeof en> = {
   packBalance: '{{minutes}} min de bono',
   otherCity: 'Parece que estás en {{city}}',
   switchCity: 'Cambiar a {{city}}',
+  blockedUntil: 'Podrás volver a reservar a las {{time}}.',
   walk: {
     start: 'Inicio del trayecto a pie',
     rider: '{{minutes}} min a pie',
@@ -89,13 +90,5 @@ export const es: Translation<typeof en> = {
     no_parking: 'En esta área no se aparca',
     way: 'El sitio permitido más cercano está a {{distance}} {{heading}}.',
     spot: 'Sitio permitido más cercano',
-  },
-  standing: {
-    inReview: 'Podrás reservar cuando aprobemos tus documentos.',
-    finish: 'Terminar el registro',
-    rejected: 'Verificación rechazada',
-    uploadAgain: 'Subir nuevos documentos',
-    addCard: 'Métodos de pago',
-    blockedUntil: 'Podrás volver a reservar a las {{time}}.',
   },
 };

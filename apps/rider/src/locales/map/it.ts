@@ -24,6 +24,7 @@ export const it: Translation<typeof en> = {
   packBalance: '{{minutes}} min di pacchetto',
   otherCity: 'Sembra che tu sia a {{city}}',
   switchCity: 'Passa a {{city}}',
+  blockedUntil: 'Potrai prenotare di nuovo alle {{time}}.',
   walk: {
     start: 'Inizio del percorso a piedi',
     rider: '{{minutes}} min a piedi',
@@ -89,13 +90,5 @@ export const it: Translation<typeof en> = {
     no_parking: 'In quest’area non si parcheggia',
     way: 'Il posto consentito più vicino è {{distance}} {{heading}}.',
     spot: 'Posto consentito più vicino',
-  },
-  standing: {
-    inReview: 'Potrai prenotare quando i documenti saranno approvati.',
-    finish: 'Completa la registrazione',
-    rejected: 'Verifica respinta',
-    uploadAgain: 'Carica nuovi documenti',
-    addCard: 'Metodi di pagamento',
-    blockedUntil: 'Potrai prenotare di nuovo alle {{time}}.',
   },
 };

@@ -24,6 +24,7 @@ export const pt: Translation<typeof en> = {
   packBalance: '{{minutes}} min de pacote',
   otherCity: 'Parece que está em {{city}}',
   switchCity: 'Mudar para {{city}}',
+  blockedUntil: 'Poderá voltar a reservar às {{time}}.',
   walk: {
     start: 'Início do percurso a pé',
     rider: '{{minutes}} min a pé',
@@ -89,13 +90,5 @@ export const pt: Translation<typeof en> = {
     no_parking: 'Não pode estacionar nesta área',
     way: 'O lugar permitido mais próximo fica {{distance}} {{heading}}.',
     spot: 'Lugar permitido mais próximo',
-  },
-  standing: {
-    inReview: 'Poderá reservar quando os documentos forem aprovados.',
-    finish: 'Concluir o registo',
-    rejected: 'Verificação recusada',
-    uploadAgain: 'Enviar novos documentos',
-    addCard: 'Métodos de pagamento',
-    blockedUntil: 'Poderá voltar a reservar às {{time}}.',
   },
 };

@@ -15,8 +15,6 @@ export const ca: Translation<typeof en> = {
   notStarted: 'El viatge no ha començat i no es cobra res.',
   expired: 'La reserva ha caducat',
   expiredFree: 'No s’ha cobrat res.',
-  contactSupport: 'Contacta amb l’assistència',
-  pay: 'Paga {{amount}}',
   ride: 'Viatge',
   riding: 'En marxa',
   paused: 'En pausa',
@@ -41,6 +39,7 @@ export const ca: Translation<typeof en> = {
   endWhenOnline: 'Acaba quan hi hagi connexió',
   ending: 'Comprovant i bloquejant',
   stillRunning: 'El viatge continua en marxa.',
+  lostHelmet: 'Has perdut un casc? Avisa’ns',
   waitingEnd: {
     title: 'El viatge acabarà quan torni la connexió',
     message:
@@ -55,7 +54,6 @@ export const ca: Translation<typeof en> = {
     stand: 'El cavallet està posat',
     standDetail: 'I la moto no destorba el pas',
   },
-  backToMap: 'Torna al mapa',
   status: {
     stoppedAt: 'El comptador s’ha aturat a les {{time}}',
     awaitingLock: '{{plate}} encara no ha confirmat el bloqueig.',

@@ -11,8 +11,6 @@ export const en = {
   notStarted: 'No ride has started, and nothing is charged.',
   expired: 'Your reservation expired',
   expiredFree: 'Nothing was charged.',
-  contactSupport: 'Contact support',
-  pay: 'Pay {{amount}}',
   ride: 'Ride',
   riding: 'Riding',
   paused: 'Paused and locked',
@@ -37,6 +35,7 @@ export const en = {
   endWhenOnline: 'End when back online',
   ending: 'Checking and locking',
   stillRunning: 'Your ride is still running.',
+  lostHelmet: 'Lost a helmet? Tell us',
   waitingEnd: {
     title: 'Your ride ends when you are back online',
     message:
@@ -51,7 +50,6 @@ export const en = {
     stand: 'The stand is down',
     standDetail: 'And the scooter is in nobody’s way',
   },
-  backToMap: 'Back to map',
   status: {
     stoppedAt: 'The meter stopped at {{time}}',
     awaitingLock: '{{plate}} has not yet confirmed that it is locked.',

@@ -15,8 +15,6 @@ export const es: Translation<typeof en> = {
   notStarted: 'El viaje no ha empezado y no se cobra nada.',
   expired: 'Tu reserva ha caducado',
   expiredFree: 'No se ha cobrado nada.',
-  contactSupport: 'Contactar con soporte',
-  pay: 'Pagar {{amount}}',
   ride: 'Viaje',
   riding: 'En marcha',
   paused: 'En pausa',
@@ -41,6 +39,7 @@ export const es: Translation<typeof en> = {
   endWhenOnline: 'Terminar al volver la conexión',
   ending: 'Comprobando y bloqueando',
   stillRunning: 'Tu viaje sigue en marcha.',
+  lostHelmet: '¿Casco perdido? Avísanos',
   waitingEnd: {
     title: 'Tu viaje terminará al volver la conexión',
     message:
@@ -55,7 +54,6 @@ export const es: Translation<typeof en> = {
     stand: 'El caballete está puesto',
     standDetail: 'Y la moto no estorba el paso',
   },
-  backToMap: 'Volver al mapa',
   status: {
     stoppedAt: 'El contador se paró a las {{time}}',
     awaitingLock: '{{plate}} aún no ha confirmado el bloqueo.',

@@ -15,8 +15,6 @@ export const it: Translation<typeof en> = {
   notStarted: 'La corsa non è iniziata e non ti addebitiamo nulla.',
   expired: 'La prenotazione è scaduta',
   expiredFree: 'Non ti abbiamo addebitato nulla.',
-  contactSupport: 'Contatta l’assistenza',
-  pay: 'Paga {{amount}}',
   ride: 'Corsa',
   riding: 'In corsa',
   paused: 'In pausa',
@@ -41,6 +39,7 @@ export const it: Translation<typeof en> = {
   endWhenOnline: 'Termina appena c’è rete',
   ending: 'Verifica e blocco in corso',
   stillRunning: 'La corsa è ancora attiva.',
+  lostHelmet: 'Hai perso un casco? Avvisaci',
   waitingEnd: {
     title: 'La corsa terminerà appena torna la rete',
     message:
@@ -55,7 +54,6 @@ export const it: Translation<typeof en> = {
     stand: 'Il cavalletto è abbassato',
     standDetail: 'E lo scooter non intralcia nessuno',
   },
-  backToMap: 'Torna alla mappa',
   status: {
     stoppedAt: 'Il conteggio si è fermato alle {{time}}',
     awaitingLock: '{{plate}} non ha ancora confermato il blocco.',

@@ -15,8 +15,6 @@ export const pt: Translation<typeof en> = {
   notStarted: 'A viagem não começou e nada é cobrado.',
   expired: 'A sua reserva expirou',
   expiredFree: 'Nada foi cobrado.',
-  contactSupport: 'Contactar o apoio',
-  pay: 'Pagar {{amount}}',
   ride: 'Viagem',
   riding: 'Em viagem',
   paused: 'Em pausa',
@@ -41,6 +39,7 @@ export const pt: Translation<typeof en> = {
   endWhenOnline: 'Terminar quando houver rede',
   ending: 'A verificar e bloquear',
   stillRunning: 'A viagem continua a decorrer.',
+  lostHelmet: 'Perdeu um capacete? Avise-nos',
   waitingEnd: {
     title: 'A viagem termina quando houver rede',
     message:
@@ -55,7 +54,6 @@ export const pt: Translation<typeof en> = {
     stand: 'O descanso está em baixo',
     standDetail: 'E a scooter não impede a passagem',
   },
-  backToMap: 'Voltar ao mapa',
   status: {
     stoppedAt: 'A contagem parou às {{time}}',
     awaitingLock: '{{plate}} ainda não confirmou o bloqueio.',

@@ -5,11 +5,6 @@ import type { en } from './en';
 export const ca: Translation<typeof en> = {
   next: 'Busca una altra moto a prop',
   cancelAndNext: 'Cancel·la i busca’n una altra',
-  camera: {
-    denied: 'L’accés a la càmera està desactivat',
-    unavailable: 'No s’ha pogut obrir la càmera',
-    chooseInstead: 'Pots triar una foto.',
-  },
   scan: {
     title: 'Escaneja una moto',
     hint: 'Apunta la càmera al codi QR de la moto.',

@@ -1,11 +1,6 @@
 export const en = {
   next: 'Next nearest scooter',
   cancelAndNext: 'Cancel and find another',
-  camera: {
-    denied: 'Camera access is off',
-    unavailable: 'The camera could not be opened',
-    chooseInstead: 'You can choose a photo instead.',
-  },
   scan: {
     title: 'Scan a scooter',
     hint: 'Point the camera at the QR code on the scooter.',

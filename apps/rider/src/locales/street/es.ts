@@ -5,11 +5,6 @@ import type { en } from './en';
 export const es: Translation<typeof en> = {
   next: 'Buscar otra moto cerca',
   cancelAndNext: 'Cancelar y buscar otra',
-  camera: {
-    denied: 'El acceso a la cámara está desactivado',
-    unavailable: 'No se ha podido abrir la cámara',
-    chooseInstead: 'Puedes elegir una foto.',
-  },
   scan: {
     title: 'Escanear una moto',
     hint: 'Apunta la cámara al código QR de la moto.',

@@ -5,11 +5,6 @@ import type { en } from './en';
 export const it: Translation<typeof en> = {
   next: 'Cerca un altro scooter',
   cancelAndNext: 'Annulla e cercane un altro',
-  camera: {
-    denied: 'L’accesso alla fotocamera è disattivato',
-    unavailable: 'Impossibile aprire la fotocamera',
-    chooseInstead: 'Puoi scegliere una foto.',
-  },
   scan: {
     title: 'Scansiona uno scooter',
     hint: 'Inquadra il codice QR sullo scooter.',

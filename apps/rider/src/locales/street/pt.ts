@@ -5,11 +5,6 @@ import type { en } from './en';
 export const pt: Translation<typeof en> = {
   next: 'Procurar outra scooter',
   cancelAndNext: 'Cancelar e procurar outra',
-  camera: {
-    denied: 'O acesso à câmara está desativado',
-    unavailable: 'Não foi possível abrir a câmara',
-    chooseInstead: 'Pode escolher uma fotografia.',
-  },
   scan: {
     title: 'Ler código da scooter',
     hint: 'Aponte a câmara para o código QR da scooter.',

@@ -6,14 +6,14 @@ import { Banner } from '../../ui/banner';
 import { STANDING_TONES, standingOf } from './standing';
 
 /** Where verification stands and, given `onContinue`, the way on from there. */
-export function StandingBanner({ onContinue }: { onContinue?: () => void }): ReactElement {
+export function VerificationBanner({ onContinue }: { onContinue?: () => void }): ReactElement {
   const { t } = useTranslation();
   const rider = useMe();
   const standing = standingOf(rider);
   const { rejectReason, licenceExpiry } = rider;
   const uploadAgain = t('account.verification.uploadAgain');
   const [title, message, next] = {
-    none: [t('account.verification.none'), t('account.verification.noneHint'), t('account.verification.finish')],
+    none: [t('refusals.verification_required'), t('account.verification.noneHint'), t('account.verification.finish')],
     pending: [t('refusals.verification_required'), t('account.verification.pendingHint')],
     approved: [
       t('account.verification.approved'),

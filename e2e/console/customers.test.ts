@@ -18,24 +18,33 @@ describe.skipIf(!chromiumPath)('riders, support and promo codes', () => {
     await see(rowWith(page, trip.plate), '€0.87');
 
     await button(page, 'Grant minutes').click();
-    await page.getByRole('dialog').getByRole('textbox', { name: 'Minutes' }).fill('25');
+    const minutes = page.getByRole('dialog').getByRole('textbox', { name: 'Minutes' });
+    await minutes.selectText();
+    await minutes.pressSequentially('2.5');
     await button(page, 'Grant').click();
+    await see(page, /^Type a whole number/);
     await see(page, 'Say why, in a few words');
+    await minutes.fill('25');
     await confirmWithReason(page, 'Grant', 'The battery ran out');
     await see(rowWith(page, '+25'), 'Granted');
 
     await button(page, 'Suspend').click();
     await confirmWithReason(page, 'Suspend', 'Rode on the pavement');
-    await see(rowWith(page, 'Rode on the pavement'), 'Suspended');
+    await rowWith(page, /Suspend Test support: Rode on the pavement/).waitFor();
     expect(await rider.api('GET /api/v1/me')).toMatchObject({ packMinutes: 25, reserveBlock: 'account_suspended' });
     await expectAccessible(page);
+
+    await takeRide(suite.server, other, 300);
+    await page.getByRole('main').getByRole('link', { name: 'Payments' }).click();
+    await see(rowWith(page, 'Visa'), '€0.87');
+    expect(await rowWith(page, 'Visa').count()).toBe(1);
   });
 
   test('a reply is held back, with its text, when the rider has written again', async () => {
     const rider = await suite.server.rider();
     const write = (body: string) => rider.api('POST /api/v1/support-messages', { body: { subject: 'Helmet', body } });
     await write('Is there a <i>small</i> one?');
-    const { page } = await suite.open('/support', { role: 'support' });
+    const { page } = await suite.open('/', { role: 'support' });
     await page.getByRole('link', { name: 'Helmet' }).click();
     await see(page, 'Is there a <i>small</i> one?');
     await page.getByRole('textbox', { name: 'Reply' }).fill('Each scooter has two.');

@@ -33,7 +33,7 @@ describe.skipIf(!chromiumPath)('field work', () => {
     await see(page, 'No moped needs a crew');
     await page.getByLabel('Show').selectOption('closed');
     await see(rowWith(page, 'Safety fault'), 'Test operations');
-    await see(rowWith(page, '0001 MIL'), 'Itself');
+    await see(rowWith(page, '0001 MIL'), 'The server');
   });
 
   test('a crew on a small phone plans a round from where it is, and works it to the end', async () => {
@@ -56,7 +56,7 @@ describe.skipIf(!chromiumPath)('field work', () => {
 
     await page.getByLabel('Charged batteries in the van').fill('61');
     await button(page, 'Plan the round').tap();
-    await see(page, 'Enter a whole number from 0 to 60');
+    await see(page, 'Type a whole number from 0 to 60');
     await page.getByLabel('Charged batteries in the van').fill('3');
     await button(page, 'One more').tap();
     await expectAccessible(page);
@@ -104,5 +104,14 @@ describe.skipIf(!chromiumPath)('field work', () => {
     await see(page, '2 stops done, 2 batteries swapped.');
     await button(page, 'Finish round').tap();
     expect(await page.getByLabel('Charged batteries in the van').inputValue()).toBe('4');
+
+    for (const area of ['Tasks', 'Fleet']) {
+      await button(page, 'Menu').tap();
+      await page.getByRole('link', { name: area }).tap();
+      const table = page.getByRole('table', { name: area === 'Fleet' ? 'Mopeds' : area });
+      await rowWith(table, '0002 MAD').first().waitFor();
+      expect(await table.locator('..').evaluate((frame) => frame.scrollWidth - frame.clientWidth)).toBe(0);
+      await expectAccessible(page);
+    }
   });
 });

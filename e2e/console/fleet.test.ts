@@ -17,6 +17,11 @@ describe.skipIf(!chromiumPath)('the fleet', () => {
     await mapIsDrawn(page);
     await expectAccessible(page);
     await page.getByLabel('Select all shown').check();
+    await page.getByLabel('City', { exact: true }).selectOption('milan');
+    await page.getByText('10 selected').waitFor({ state: 'detached' });
+    await page.getByLabel('City', { exact: true }).selectOption('rome');
+    await rowWith(page, '0010 ROM').waitFor();
+    await page.getByLabel('Select all shown').check();
     await button(page, 'Start maintenance').click();
     await confirmWithReason(page, 'Start maintenance', 'Brake recall');
     await see(page, '10 mopeds put in maintenance.');

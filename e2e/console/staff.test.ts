@@ -87,6 +87,10 @@ describe.skipIf(!chromiumPath)('staff', () => {
     await button(page, 'Keep my edits on top').click();
     await button(page, 'Save').click();
     await rowWith(page, /Renamed member.*Field/).waitFor();
+
+    await page.getByRole('link', { name: 'Audit log' }).click();
+    await see(page, 'Name: Shared member → Renamed member');
+    await see(page, 'Role: support → field');
   });
 
   test('a page that cannot load says so, and recovers', async () => {
@@ -99,5 +103,8 @@ describe.skipIf(!chromiumPath)('staff', () => {
     await page.unroute('**/staff/members?*');
     await button(page, 'Try again').click();
     await rowWith(page, 'Sample admin').waitFor();
+
+    await page.goto(`${suite.server.url}/console/trips/mistyped`);
+    await see(page, 'There is nothing here');
   });
 });

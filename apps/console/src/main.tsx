@@ -19,7 +19,7 @@ createRoot(document.getElementById('root') as HTMLElement).render(
     <MantineProvider theme={theme} cssVariablesResolver={cssVariables} defaultColorScheme="auto">
       <QueryClientProvider client={queryClient}>
         <RouterProvider router={router} />
-        <Notifications position="bottom-right" limit={3} />
+        <Notifications position="bottom-right" limit={3} containerWidth={340} />
       </QueryClientProvider>
     </MantineProvider>
   </StrictMode>,

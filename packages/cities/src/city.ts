@@ -18,3 +18,8 @@ export const CITIES: Record<CityId, CityFacts> = {
   rome: { name: 'Rome', country: 'IT', timeZone: 'Europe/Rome', centre: { lat: 41.9028, lng: 12.4964 } },
   milan: { name: 'Milan', country: 'IT', timeZone: 'Europe/Rome', centre: { lat: 45.4642, lng: 9.19 } },
 };
+
+/** With no city chosen, days are those of the first city, which most of the others share. */
+export function timeZoneOf(cityId?: CityId | null): string {
+  return CITIES[cityId ?? CITY_IDS[0]].timeZone;
+}

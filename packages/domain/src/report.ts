@@ -13,6 +13,20 @@ export const REPORT_CATEGORIES = [
   'other',
 ] as const;
 export type ReportCategory = (typeof REPORT_CATEGORIES)[number];
+
+/** In English, so that staff read the words that the rider chose. */
+export const REPORT_CATEGORY_NAMES: Record<ReportCategory, string> = {
+  brakes: 'Brakes',
+  steering: 'Tyres or steering',
+  lights: 'Lights or mirrors',
+  power: 'Does not start, or loses power',
+  helmets: 'Helmets or top case',
+  damage: 'Other damage',
+  dirty: 'Dirty',
+  parking: 'Badly parked, or not there',
+  other: 'Something else',
+};
+
 export type Severity = 'minor' | 'safety';
 
 /** Null for what is no fault of the moped. */

@@ -1,4 +1,4 @@
-import { CITY_IDS, type CityId } from '@scooter/cities/city';
+import { CITIES, CITY_IDS, type CityId } from '@scooter/cities/city';
 import { worksIn } from '@scooter/domain/staff';
 import { useAddress } from './address';
 import { useStaff } from './session';
@@ -13,6 +13,14 @@ export function useCityFilter(): CityId | undefined {
   const mine = useMyCities();
   const [{ city }] = useAddress();
   return mine.length === 1 ? mine[0] : mine.find((id) => id === city);
+}
+
+/** For the title of a page that follows the picker. */
+export function useCityLabel(): string {
+  const cityId = useCityFilter();
+  const { cityIds } = useStaff();
+  if (cityId) return CITIES[cityId].name;
+  return cityIds ? 'All your cities' : 'All cities';
 }
 
 /** For pages that show one city at a time. */

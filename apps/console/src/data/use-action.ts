@@ -6,14 +6,15 @@ export interface ActionOptions<Result> {
   /** Shown briefly when it worked. */
   done?: string | ((result: Result) => string);
   onDone?: (result: Result) => void;
-  /** Replaces the notice that a failure shows. */
+  /** A failure raises no passing notice, because the caller shows it in place. */
+  quiet?: boolean;
   onError?: (error: Error) => void;
 }
 
 /** A change on the server. Whatever is on screen is read again afterwards, also after a refusal. */
 export function useAction<Argument = void, Result = unknown>(
   run: (argument: Argument) => Promise<Result>,
-  { done, onDone, onError }: ActionOptions<Result> = {},
+  { done, onDone, quiet, onError }: ActionOptions<Result> = {},
 ): UseMutationResult<Result, Error, Argument> {
   return useMutation({
     mutationFn: (argument: Argument) => run(argument),
@@ -24,8 +25,8 @@ export function useAction<Argument = void, Result = unknown>(
     },
     onError(error) {
       void queryClient.invalidateQueries();
-      if (onError) onError(error);
-      else notifications.show({ message: messageOf(error), color: 'red', autoClose: 8000 });
+      onError?.(error);
+      if (!quiet) notifications.show({ message: messageOf(error), color: 'red', autoClose: 8000 });
     },
   });
 }

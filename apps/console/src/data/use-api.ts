@@ -1,7 +1,12 @@
 import type { Input, Reply } from '@scooter/api/client';
 import type { Route } from '@scooter/api/table';
+import { SECOND_MS } from '@scooter/domain/time';
 import { keepPreviousData, type UseQueryResult, useQuery } from '@tanstack/react-query';
 import { api } from './api';
+
+/** How often to read again: what someone is watching change, and a list of waiting work. */
+export const LIVE_MS = 5 * SECOND_MS;
+export const QUEUE_MS = 10 * SECOND_MS;
 
 export type ReadRoute = Extract<Route, `GET ${string}`>;
 

@@ -4,7 +4,7 @@ import type { ReactNode } from 'react';
 import { useAddress } from '../data/address';
 import { useCityFilter, useMyCities } from '../data/city';
 import { cityName } from '../ui/format';
-import { AREAS, homeOf } from './registered-areas';
+import { AREAS, homeOf } from './areas';
 import classes from './shell.module.css';
 
 export function CityPicker(): ReactNode {

@@ -1,3 +1,4 @@
+import { hasRole } from '@scooter/domain/staff';
 import { Link } from '@tanstack/react-router';
 import { LogOut } from 'lucide-react';
 import type { ReactNode } from 'react';
@@ -6,13 +7,11 @@ import { useAttention } from '../data/attention';
 import { useStaff } from '../data/session';
 import { useAction } from '../data/use-action';
 import { number, sentence } from '../ui/format';
-import { type Area, RAIL_GROUPS } from './area';
-import { areasFor, homeOf } from './registered-areas';
+import { AREA_GROUPS, type Area, homeOf } from './areas';
 import classes from './shell.module.css';
 
 export function Rail({ onNavigate }: { onNavigate: () => void }): ReactNode {
   const staff = useStaff();
-  const areas = areasFor(staff);
   const attention = useAttention().data;
   const signOut = useAction(() => api('DELETE /api/v1/staff/session').then(forgetSession));
 
@@ -36,8 +35,8 @@ export function Rail({ onNavigate }: { onNavigate: () => void }): ReactNode {
   return (
     <nav className={classes.rail} aria-label="Areas">
       <div className={classes.groups}>
-        {RAIL_GROUPS.map((group) => {
-          const entries = areas.filter((area) => area.group === group);
+        {Object.entries(AREA_GROUPS).map(([group, areas]) => {
+          const entries = areas.filter((area) => hasRole(staff, area.roles));
           return (
             entries.length > 0 && (
               <div key={group} className={classes.group}>

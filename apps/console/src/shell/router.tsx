@@ -13,8 +13,7 @@ import type { Address } from '../data/address';
 import { useHasRole, useStaff } from '../data/session';
 import { Page } from '../ui/page';
 import { Empty, Loading } from '../ui/states';
-import type { Area } from './area';
-import { AREAS, areasFor, homeOf } from './registered-areas';
+import { AREAS, type Area, START_PAGES } from './areas';
 import { Shell } from './shell';
 
 function DeadEnd({ title, children }: { title: string; children: string }): ReactNode {
@@ -43,8 +42,7 @@ function Crashed(): ReactNode {
 }
 
 function Start(): ReactNode {
-  const [first] = areasFor(useStaff());
-  return <Navigate to={first ? homeOf(first) : '/account'} replace />;
+  return <Navigate to={START_PAGES[useStaff().role]} replace />;
 }
 
 function Guarded({ area, children }: { area: Area; children: ReactNode }): ReactNode {

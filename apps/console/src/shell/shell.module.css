@@ -97,7 +97,7 @@
   display: flex;
   gap: 12px;
   align-items: center;
-  height: calc(var(--control-height) - 2px);
+  height: 32px;
   padding: 0 16px 0 20px;
   color: var(--muted);
   font: 700 1.0625rem var(--condensed);
@@ -167,6 +167,12 @@
   color: var(--ink);
 }
 
+@media (pointer: coarse) {
+  .entry {
+    height: var(--control-height);
+  }
+}
+
 @media (max-width: 900px) {
   .shell {
     grid-template: "top" auto "main" minmax(0, 1fr) / minmax(0, 1fr);
@@ -199,6 +205,12 @@
 
   .shell[data-menu-open] .rail {
     display: flex;
+  }
+}
+
+@media (width < 600px) {
+  .rail {
+    width: 100%;
   }
 }
 

@@ -1,6 +1,7 @@
 import { Button, Group } from '@mantine/core';
 import type { UseFormReturnType } from '@mantine/form';
 import type { ReactNode } from 'react';
+import { fieldName } from './format';
 import { Notice } from './tag';
 
 interface EditConflictProps<Values extends Record<string, unknown>> {
@@ -10,8 +11,6 @@ interface EditConflictProps<Values extends Record<string, unknown>> {
 }
 
 const differ = (a: unknown, b: unknown): boolean => JSON.stringify(a) !== JSON.stringify(b);
-const inWords = (field: string): string =>
-  field.replace(/Cents$|Ids?$/, '').replace(/[A-Z]/g, (capital) => ` ${capital.toLowerCase()}`);
 
 /** Someone else saved first. Neither choice saves anything: the editor looks at the result and saves again. */
 export function EditConflict<Values extends Record<string, unknown>>({
@@ -31,8 +30,9 @@ export function EditConflict<Values extends Record<string, unknown>>({
 
   return (
     <Notice tone="warning">
-      Someone else changed {theirs.length > 0 ? `the ${new Intl.ListFormat('en').format(theirs.map(inWords))}` : 'this'}{' '}
-      while you were editing. Your changes are not saved.
+      Someone else changed{' '}
+      {theirs.length > 0 ? `the ${new Intl.ListFormat('en').format(theirs.map(fieldName))}` : 'this'} while you were
+      editing. Your changes are not saved.
       <Group gap="xs" mt="xs">
         <Button onClick={() => continueWith([])}>Load their version</Button>
         <Button onClick={() => continueWith(mine)}>Keep my edits on top</Button>

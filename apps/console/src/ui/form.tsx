@@ -8,7 +8,7 @@ import { EditConflict } from './edit-conflict';
 import { Notice } from './tag';
 
 export interface FormProps<Values extends Record<string, unknown>, Result>
-  extends Omit<ActionOptions<Result>, 'onError'> {
+  extends Pick<ActionOptions<Result>, 'done' | 'onDone'> {
   form: UseFormReturnType<Values>;
   onSubmit: (values: Values) => Promise<Result>;
   submitLabel: string;
@@ -27,6 +27,7 @@ export function Form<Values extends Record<string, unknown>, Result>(props: Form
   const save = useAction(onSubmit, {
     done,
     onDone,
+    quiet: true,
     onError: (error) =>
       form.setErrors(Object.fromEntries(fieldErrorsOf(error).map(({ field, message }) => [field, message]))),
   });

@@ -1,5 +1,5 @@
 import { TZDate } from '@date-fns/tz';
-import { CITIES, CITY_IDS, type CityId } from '@scooter/cities/city';
+import { CITIES, type CityId, timeZoneOf } from '@scooter/cities/city';
 import { DAY_MS, type Day, HOUR_MS, type Instant, MINUTE_MS, SECOND_MS } from '@scooter/domain/time';
 
 /** Day before month, a 24-hour clock and the euro sign first. */
@@ -19,10 +19,6 @@ export const cityName = (id: CityId): string => CITIES[id].name;
 
 export function counted(count: number, one: string, many = `${one}s`): string {
   return `${number(count)} ${count === 1 ? one : many}`;
-}
-
-export function timeZoneOf(cityId: City): string {
-  return CITIES[cityId ?? CITY_IDS[0]].timeZone;
 }
 
 function inCityTime(options: Intl.DateTimeFormatOptions): (at: Time, cityId?: City) => string {
@@ -51,6 +47,12 @@ export function duration(ms: number): string {
   return counted(Math.floor(ms / DAY_MS), 'day');
 }
 
+/** To the second, since a ride is billed for each minute that it starts. */
+export function exactDuration(ms: number): string {
+  const seconds = Math.ceil(ms / SECOND_MS);
+  return seconds < 60 ? `${Math.max(0, seconds)} s` : `${Math.floor(seconds / 60)} min ${seconds % 60} s`;
+}
+
 export function ago(at: Time, now: Instant): string {
   const ms = now - new Date(at).getTime();
   return ms < MINUTE_MS ? 'Just now' : `${duration(ms)} ago`;
@@ -63,6 +65,14 @@ export function distance(metres: number): string {
 /** `in_ride` becomes "In ride". */
 export function sentence(code: string): string {
   return code.charAt(0).toUpperCase() + code.slice(1).replace(/[_.]/g, ' ');
+}
+
+/** `pricePerMinuteCents` becomes "price per minute". */
+export function fieldName(field: string): string {
+  return field
+    .replace(/Cents$|Id$/, '')
+    .replace(/yIds$/, 'ies')
+    .replace(/[A-Z]/g, (capital) => ` ${capital.toLowerCase()}`);
 }
 
 /** The value of a `datetime-local` field that shows the city's clock, wherever the browser is. */

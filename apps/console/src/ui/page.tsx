@@ -7,7 +7,7 @@ import classes from './ui.module.css';
 
 interface PageProps {
   title: string;
-  /** Beside the title: a city, a state. */
+  /** Beside the title: the city, if the page follows the picker, or a state. */
   subtitle?: ReactNode;
   back?: { to: string; label: string };
   actions?: ReactNode;

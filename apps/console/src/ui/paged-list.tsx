@@ -1,10 +1,10 @@
 import { Button, Group, Text } from '@mantine/core';
-import { pathOf, type Reply } from '@scooter/api/client';
+import type { Reply } from '@scooter/api/client';
 import { keepPreviousData, useInfiniteQuery } from '@tanstack/react-query';
-import { Download } from 'lucide-react';
 import type { ReactNode } from 'react';
 import { useCityFilter } from '../data/city';
 import { type ReadRoute, read } from '../data/use-api';
+import { ExportButton } from './export-button';
 import { type Filter, FilterBar, useFilters } from './filters';
 import { number } from './format';
 import { Panel } from './panel';
@@ -32,14 +32,6 @@ interface PagedListProps<R extends ListRoute> extends Omit<TableProps<RowOf<R>>,
   refreshMs?: number;
 }
 
-export function ExportButton({ href }: { href: string }): ReactNode {
-  return (
-    <Button component="a" href={href} download variant="subtle" leftSection={<Download size={16} />}>
-      Export CSV
-    </Button>
-  );
-}
-
 /** A list that the server filters and pages, with its filters in the address and its export. */
 export function PagedList<R extends ListRoute>(props: PagedListProps<R>): ReactNode {
   const { route, exportRoute, params, filters = [], empty, title, actions, pageSize = 50, refreshMs, ...table } = props;
@@ -61,7 +53,7 @@ export function PagedList<R extends ListRoute>(props: PagedListProps<R>): ReactN
   const buttons = (actions || exportRoute) && (
     <>
       {actions}
-      {exportRoute && <ExportButton href={pathOf(exportRoute, { params, query })} />}
+      {exportRoute && <ExportButton route={exportRoute} params={params} query={query} />}
     </>
   );
 
@@ -87,7 +79,7 @@ export function PagedList<R extends ListRoute>(props: PagedListProps<R>): ReactN
   return (
     <>
       {(filters.length > 0 || (!title && buttons)) && <FilterBar filters={filters}>{!title && buttons}</FilterBar>}
-      <Panel title={title} actions={buttons} flush display="flex" style={{ flexDirection: 'column' }} mih={0}>
+      <Panel title={title} actions={buttons} flush>
         <Loaded query={list}>{({ pages }) => content(pages.flatMap((page) => page.items))}</Loaded>
       </Panel>
     </>

@@ -13,7 +13,13 @@ interface PanelProps extends BoxProps {
 export function Panel({ title, actions, flush, children, ...box }: PanelProps): ReactNode {
   const titleId = useId();
   return (
-    <Box component="section" className={classes.panel} aria-labelledby={title && titleId} {...box}>
+    <Box
+      component="section"
+      className={classes.panel}
+      aria-labelledby={title && titleId}
+      data-flush={flush || undefined}
+      {...box}
+    >
       {title && (
         <div className={classes.panelHead}>
           <Title order={2} id={titleId}>

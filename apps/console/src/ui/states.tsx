@@ -1,7 +1,7 @@
 import { Button, Loader, Text } from '@mantine/core';
 import { ApiRefusal } from '@scooter/api/client';
 import type { ReactNode } from 'react';
-import { messageOf } from '../data/api';
+import { messageOf, wasRefused } from '../data/api';
 import { Notice } from './tag';
 import classes from './ui.module.css';
 
@@ -38,7 +38,16 @@ export function Loading(): ReactNode {
   );
 }
 
+/** A mistyped id is refused as invalid, and a well-formed one as not found. */
+function namesNothing(error: unknown): boolean {
+  if (!(error instanceof ApiRefusal)) return false;
+  const { code, errors = [] } = error.problem;
+  return code === 'not_found' || errors.some(({ field }) => field === 'id' || field === 'riderId');
+}
+
 export function Failed({ error, retry }: { error: unknown; retry: () => unknown }): ReactNode {
+  if (namesNothing(error)) return <Empty title="There is nothing here">Check the link, or search the list.</Empty>;
+  if (wasRefused(error, 'forbidden')) return <Empty title="You cannot open this">{messageOf(error)}</Empty>;
   return (
     <div role="alert">
       <Empty title="This could not be loaded" action={<Button onClick={() => retry()}>Try again</Button>}>

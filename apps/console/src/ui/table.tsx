@@ -1,7 +1,7 @@
 import { Checkbox, VisuallyHidden } from '@mantine/core';
 import { Link, useNavigate } from '@tanstack/react-router';
 import type { MouseEvent, ReactNode } from 'react';
-import classes from './ui.module.css';
+import classes from './table.module.css';
 
 export interface Column<Row> {
   header: string;
@@ -9,9 +9,10 @@ export interface Column<Row> {
   numeric?: boolean;
   /** Free text, which may take several lines. */
   wrap?: boolean;
-  /** Left out on a narrow screen. */
+  /** Left out on a tablet. */
   minor?: boolean;
-  hideHeader?: boolean;
+  /** The row's buttons, at its end and under no heading. */
+  actions?: boolean;
 }
 
 export interface Selection<Row> {
@@ -33,7 +34,9 @@ export interface TableProps<Row> {
   selection?: Selection<Row>;
 }
 
-const flagsOf = ({ numeric, wrap, minor }: Omit<Column<never>, 'cell'>): object => ({
+const flagsOf = ({ header, numeric, wrap, minor, actions }: Omit<Column<never>, 'cell'>): object => ({
+  'data-label': header,
+  'data-actions': actions || undefined,
   'data-numeric': numeric || undefined,
   'data-wrap': wrap || undefined,
   'data-minor': minor || undefined,
@@ -57,6 +60,7 @@ function SelectRows({
   return <Checkbox aria-label={label} checked={all} indeterminate={chosen > 0 && !all} onChange={toggle} />;
 }
 
+/** On a phone each row becomes a block, and each cell carries its own heading. */
 export function Table<Row>({
   label,
   rows,
@@ -100,7 +104,7 @@ export function Table<Row>({
         <thead>
           <tr>
             {selection && (
-              <th style={{ width: 1 }}>
+              <th data-select data-label="All shown">
                 <SelectRows
                   label="Select all shown"
                   keys={rows.map((row) => String(rowKey(row)))}
@@ -110,7 +114,7 @@ export function Table<Row>({
             )}
             {columns.map((column) => (
               <th key={column.header} scope="col" {...flagsOf(column)}>
-                {column.hideHeader ? <VisuallyHidden>{column.header}</VisuallyHidden> : column.header}
+                {column.actions ? <VisuallyHidden>{column.header}</VisuallyHidden> : column.header}
               </th>
             ))}
           </tr>
@@ -124,7 +128,7 @@ export function Table<Row>({
               onClick={(event) => onRowClick(event, row)}
             >
               {selection && (
-                <td>
+                <td data-select data-label="">
                   <SelectRows
                     label={`Select ${selection.nameOf(row)}`}
                     keys={[String(rowKey(row))]}
@@ -133,7 +137,7 @@ export function Table<Row>({
                 </td>
               )}
               {columns.map((column, i) => (
-                <td key={column.header} {...flagsOf(column)}>
+                <td key={column.header} data-first={i === 0 || undefined} {...flagsOf(column)}>
                   {i === 0 ? opener(row, column.cell(row)) : column.cell(row)}
                 </td>
               ))}

@@ -12,7 +12,11 @@ const toned = (base: string | undefined, tone: Tone): string => `${base} ${class
 
 /** A state, in a word or two. */
 export function Tag({ tone = 'plain', children }: Toned): ReactNode {
-  return <span className={toned(classes.tag, tone)}>{children}</span>;
+  return (
+    <span className={toned(classes.tag, tone)} data-tag>
+      {children}
+    </span>
+  );
 }
 
 /** A sentence that must not be missed. */

@@ -30,6 +30,13 @@
   background: var(--surface);
 }
 
+/* Where its height is limited, the table inside it scrolls. */
+.panel[data-flush] {
+  display: flex;
+  flex-direction: column;
+  min-height: 0;
+}
+
 .panelHead {
   display: flex;
   flex-wrap: wrap;
@@ -145,97 +152,14 @@
   background: repeating-linear-gradient(-45deg, var(--line) 0 5px, transparent 5px 10px);
 }
 
-.scroller {
-  position: relative;
-  min-height: 0;
-  overflow: auto;
-}
-
-.table {
-  width: 100%;
-  border-spacing: 0;
-}
-
-.table th,
-.table td {
-  height: var(--control-height);
-  padding: 4px 8px;
-  border-bottom: var(--hairline);
-  line-height: 1.25;
-  text-align: left;
-  white-space: nowrap;
-}
-
-.table tr > :first-child {
-  padding-left: 16px;
-}
-
-.table tr > :last-child {
-  padding-right: 16px;
-}
-
-.table tbody tr:last-child td {
-  border-bottom: 0;
-}
-
-.table th {
-  position: sticky;
-  top: 0;
-  z-index: 1;
-  border-bottom-color: var(--ink);
-  background: var(--surface);
-  color: var(--muted);
-  font: 700 0.875rem var(--condensed);
-  letter-spacing: 0.05em;
-  text-transform: uppercase;
-}
-
-.table [data-numeric] {
-  text-align: right;
-}
-
-.table [data-numeric] + :not([data-numeric]) {
-  padding-left: 24px;
-}
-
-.table td[data-wrap] {
-  min-width: 140px;
-  overflow-wrap: anywhere;
-  white-space: normal;
-}
-
-.table tr[data-opens] {
-  cursor: pointer;
-}
-
-.table tr[data-opens]:hover {
-  background: var(--ground);
-}
-
-.table tr[data-current] {
-  background: var(--raised);
-}
-
-.opener {
-  padding: 0;
-  border: 0;
-  background: none;
-  color: inherit;
-  font: inherit;
-  font-weight: 600;
-  text-align: left;
-  text-decoration: none;
-  cursor: pointer;
-}
-
-@media (width < 75em) {
-  .table [data-minor] {
-    display: none;
-  }
-}
-
 @media (max-width: 900px) {
   .page {
     padding: 16px;
+  }
+}
+
+@media (width < 600px) {
+  .page[data-fill] {
+    height: auto;
   }
 }

@@ -59,6 +59,15 @@
   font-weight: 600;
 }
 
+@media screen and (width < 850px) {
+  .sheet {
+    grid-template-columns: repeat(auto-fit, 63.5mm);
+    justify-content: center;
+    width: 100%;
+    padding: 4mm;
+  }
+}
+
 @media print {
   /* Only the labels print, and at the paper's own corner. */
   :root:has(.sheets),

@@ -1,11 +1,11 @@
-import { NativeSelect, Text, TextInput } from '@mantine/core';
+import { Text, TextInput } from '@mantine/core';
 import { hasLength, useForm } from '@mantine/form';
 import type { FeedToken } from '@scooter/api/endpoints/feeds';
-import { CITY_IDS } from '@scooter/cities/city';
 import { FORM_LIMITS } from '@scooter/domain/form-limits';
 import type { ReactNode } from 'react';
 import { api } from '../../data/api';
 import { useOneCity } from '../../data/city';
+import { CityField } from '../../ui/city-field';
 import { FormDialog } from '../../ui/form';
 import { cityName } from '../../ui/format';
 import { ReasonDialog } from '../../ui/reason-dialog';
@@ -31,11 +31,7 @@ export function IssueDialog({ onClose, onIssued }: Closable & { onIssued: (token
       onClose={onClose}
     >
       <Text>Its holder can read every moped, trip and route of one city, and nothing about riders.</Text>
-      <NativeSelect
-        label="City"
-        data={CITY_IDS.map((value) => ({ value, label: cityName(value) }))}
-        {...form.getInputProps('cityId')}
-      />
+      <CityField label="City" {...form.getInputProps('cityId')} />
       <TextInput
         label="Holder"
         description="The office or contractor."

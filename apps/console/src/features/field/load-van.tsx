@@ -1,14 +1,14 @@
-import { ActionIcon, Button, Text, TextInput } from '@mantine/core';
+import { ActionIcon, Button, Text } from '@mantine/core';
 import { useForm } from '@mantine/form';
 import { useLocalStorage } from '@mantine/hooks';
 import { ROUND_LIMITS } from '@scooter/domain/field/round';
-import { SECOND_MS } from '@scooter/domain/time';
 import { Minus, Plus } from 'lucide-react';
 import type { ReactNode } from 'react';
 import { api, messageOf } from '../../data/api';
 import { useOneCity } from '../../data/city';
 import { useAction } from '../../data/use-action';
-import { useApi } from '../../data/use-api';
+import { QUEUE_MS, useApi } from '../../data/use-api';
+import { CountInput, validateCount } from '../../ui/count-input';
 import { Figures } from '../../ui/facts';
 import { cityName, number } from '../../ui/format';
 import { Page } from '../../ui/page';
@@ -19,23 +19,22 @@ import { whereAmI } from './phone';
 
 const MOST = ROUND_LIMITS.batteries;
 
-function validateCount(typed: string): string | null {
-  return /^\d+$/.test(typed.trim()) && Number(typed) <= MOST ? null : `Enter a whole number from 0 to ${MOST}`;
-}
-
 export function LoadVan(): ReactNode {
   const cityId = useOneCity();
-  const work = useApi('GET /api/v1/staff/field-work', { query: { cityId } }, { refreshMs: 10 * SECOND_MS });
+  const work = useApi('GET /api/v1/staff/field-work', { query: { cityId } }, { refreshMs: QUEUE_MS });
   const [usual, setUsual] = useLocalStorage({
     key: 'van-batteries',
     defaultValue: '20',
     getInitialValueInEffect: false,
   });
-  const form = useForm({ initialValues: { batteries: String(usual) }, validate: { batteries: validateCount } });
+  const form = useForm({
+    initialValues: { batteries: String(usual) },
+    validate: { batteries: validateCount({ min: 0, max: MOST }) },
+  });
   const plan = useAction(
     async (batteries: number) =>
       api('POST /api/v1/staff/rounds', { body: { cityId, batteries, from: await whereAmI() } }),
-    { onError: () => undefined },
+    { quiet: true },
   );
 
   const step = (by: number) => (): void =>
@@ -61,10 +60,8 @@ export function LoadVan(): ReactNode {
           )}
         </Loaded>
         <div className={classes.card}>
-          <TextInput
+          <CountInput
             label="Charged batteries in the van"
-            inputMode="numeric"
-            autoComplete="off"
             classNames={{ label: classes.question, input: classes.count, wrapper: classes.countBox }}
             inputContainer={(input) => (
               <div className={classes.stepper}>

@@ -1,10 +1,9 @@
 import { Button, Group, Modal, Text } from '@mantine/core';
 import type { Round } from '@scooter/api/endpoints/field';
-import { SECOND_MS } from '@scooter/domain/time';
 import { type ReactNode, useRef, useState } from 'react';
 import { api } from '../../data/api';
 import { useAction } from '../../data/use-action';
-import { useApi } from '../../data/use-api';
+import { LIVE_MS, useApi } from '../../data/use-api';
 import { DialogButton } from '../../ui/dialog-button';
 import { counted } from '../../ui/format';
 import { Page } from '../../ui/page';
@@ -16,11 +15,9 @@ import { RoundMap } from './round-map';
 import { StopCard } from './stop-card';
 import { StopList } from './stop-list';
 
-const LIVE_MS = 5 * SECOND_MS;
-
 function FinishButton({ round, ...button }: { round: Round; className?: string }): ReactNode {
   const finish = useAction(() => api('POST /api/v1/staff/rounds/:id/finish', { params: round }), {
-    done: 'Round finished.',
+    done: 'Round finished',
   });
   return (
     <Button variant="filled" loading={finish.isPending} onClick={() => finish.mutate()} {...button}>
@@ -43,8 +40,10 @@ function FinishEarly({ round, onClose }: { round: Round; onClose: () => void }):
             {plate} is still open. Press Done or Skip at its stop to lock it.
           </Notice>
         ))}
-      <Group justify="end" mt="md">
-        <Button onClick={onClose}>Keep going</Button>
+      <Group justify="flex-end" gap="xs" mt="md">
+        <Button variant="subtle" onClick={onClose}>
+          Keep going
+        </Button>
         <FinishButton round={round} />
       </Group>
     </Modal>

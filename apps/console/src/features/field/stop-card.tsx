@@ -25,7 +25,7 @@ export function StopCard({ round, stop }: { round: Round; stop: Stop }): ReactNo
         params: { id: round.id, number: stop.number },
         body: { action },
       }),
-    { onError: () => undefined },
+    { quiet: true },
   );
   const does = (action: StopAction, possible = true) => ({
     onClick: () => act.mutate(action),

@@ -1,11 +1,11 @@
 import { Text } from '@mantine/core';
 import type { Task } from '@scooter/api/endpoints/field';
-import { SECOND_MS } from '@scooter/domain/time';
 import { Link } from '@tanstack/react-router';
 import type { ReactNode } from 'react';
 import { api } from '../../data/api';
-import { useCityFilter } from '../../data/city';
+import { useCityFilter, useCityLabel } from '../../data/city';
 import { useHasRole, useNow } from '../../data/session';
+import { QUEUE_MS } from '../../data/use-api';
 import { DialogButton } from '../../ui/dialog-button';
 import { type Filter, useFilters } from '../../ui/filters';
 import { ago, cityName, dateTime, duration } from '../../ui/format';
@@ -37,7 +37,7 @@ function TaskAction({ task }: { task: Task }): ReactNode {
     <ReasonDialog
       title={`Mark ${task.plate} repaired`}
       submitLabel="Mark repaired"
-      done={`${task.plate} is repaired.`}
+      done={`${task.plate} is repaired`}
       onConfirm={(reason) => api('POST /api/v1/staff/field-tasks/:id/repaired', { params: task, body: { reason } })}
       onClose={close}
     >
@@ -46,7 +46,7 @@ function TaskAction({ task }: { task: Task }): ReactNode {
   );
   return (
     task.cause === 'fault' && (
-      <DialogButton variant="subtle" my={-4} dialog={dialog}>
+      <DialogButton variant="subtle" dialog={dialog}>
         Mark repaired
       </DialogButton>
     )
@@ -56,7 +56,7 @@ function TaskAction({ task }: { task: Task }): ReactNode {
 const CLOSED_COLUMNS: Column<Task>[] = [
   { header: 'Closed', cell: (task) => dateTime(task.closedAt ?? task.openedAt, task.cityId) },
   { header: 'Took', cell: (task) => duration(Date.parse(task.closedAt ?? task.openedAt) - Date.parse(task.openedAt)) },
-  { header: 'By', cell: (task) => task.closedBy ?? <Text c="dimmed">Itself</Text> },
+  { header: 'By', cell: (task) => task.closedBy ?? <Text c="dimmed">The server</Text> },
 ];
 
 export default function TasksPage(): ReactNode {
@@ -67,23 +67,23 @@ export default function TasksPage(): ReactNode {
     { header: 'To do', cell: (task) => instructionFor(task, task, now), wrap: true },
     { header: 'Waiting', cell: (task) => duration(now - Date.parse(task.openedAt)) },
     { header: 'Crew', cell: (task) => <Progress task={task} /> },
-    { header: 'Action', hideHeader: true, numeric: true, cell: (task) => <TaskAction task={task} /> },
+    { header: 'Actions', actions: true, cell: (task) => <TaskAction task={task} /> },
   ];
   const columns: Column<Task>[] = [
-    { header: 'Plate', cell: (task) => <Plate>{task.plate}</Plate> },
+    { header: 'Moped', cell: (task) => <Plate>{task.plate}</Plate> },
     ...(cityId ? [] : [{ header: 'City', cell: (task: Task) => cityName(task.cityId), minor: true }]),
     { header: 'Cause', cell: (task) => <WorkTag work={task} /> },
     ...(isClosed ? CLOSED_COLUMNS : openColumns),
   ];
 
   return (
-    <Page title="Tasks" subtitle={cityId ? cityName(cityId) : 'All cities'}>
+    <Page title="Tasks" subtitle={useCityLabel()}>
       <PagedList
         label="Tasks"
         route="GET /api/v1/staff/field-tasks"
         exportRoute="GET /api/v1/staff/field-tasks.csv"
         filters={FILTERS}
-        refreshMs={10 * SECOND_MS}
+        refreshMs={QUEUE_MS}
         empty={{
           title: 'No moped needs a crew',
           hint: 'Tasks open by themselves, and close when readings show them fixed.',

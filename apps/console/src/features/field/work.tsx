@@ -1,9 +1,10 @@
 import type { Stop, Work } from '@scooter/api/endpoints/field';
 import type { TaskCause } from '@scooter/domain/field/tasks';
+import { REPORT_CATEGORY_NAMES, type ReportCategory } from '@scooter/domain/report';
 import { HELMETS_PER_SCOOTER } from '@scooter/domain/scooter';
 import type { Instant } from '@scooter/domain/time';
 import type { ReactNode } from 'react';
-import { duration, sentence } from '../../ui/format';
+import { duration } from '../../ui/format';
 import { Tag, type Tone } from '../../ui/tag';
 
 export const CAUSE_NAMES: Record<TaskCause, string> = {
@@ -45,7 +46,10 @@ export function instructionFor(
     case 'left_open':
       return 'Close the case. Done locks it';
     case 'fault':
-      return `Repair: ${work.categories.map(sentence).join(', ').toLowerCase()}`;
+      return `Repair: ${work.categories
+        .map((category) => REPORT_CATEGORY_NAMES[category as ReportCategory])
+        .join('; ')
+        .toLowerCase()}`;
     case 'silent':
       return `Check its power: silent for ${duration(now - new Date(moped.lastSeen ?? now).getTime())}`;
     case 'outside_zone':

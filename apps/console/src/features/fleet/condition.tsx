@@ -1,5 +1,5 @@
 import { Group } from '@mantine/core';
-import type { FleetScooter } from '@scooter/api/endpoints/staff-fleet';
+import type { FleetScooter, ScooterDetail } from '@scooter/api/endpoints/staff-fleet';
 import { MIN_BATTERY_PCT, type ScooterState } from '@scooter/domain/scooter';
 import type { Concern } from '@scooter/domain/scooter-concerns';
 import type { ReactNode } from 'react';
@@ -20,6 +20,12 @@ export const CONCERN_NAMES: Record<Concern, string> = {
   silent: 'Silent',
   low_battery: 'Low battery',
   helmets_missing: 'Helmet missing',
+};
+
+export const PLACE_NAMES: Record<ScooterDetail['parking'], string> = {
+  allowed: 'In the zone',
+  outside_zone: 'Outside the zone',
+  no_parking: 'In a no-parking area',
 };
 
 export const TONES: Record<ScooterState | Concern, Tone> = {

@@ -1,9 +1,9 @@
 import { Group } from '@mantine/core';
+import { useMediaQuery } from '@mantine/hooks';
 import type { FleetFilters } from '@scooter/api/endpoints/staff-fleet';
-import { SECOND_MS } from '@scooter/domain/time';
 import { useNavigate } from '@tanstack/react-router';
 import { type ReactNode, useMemo } from 'react';
-import { useApi } from '../../data/use-api';
+import { LIVE_MS, useApi } from '../../data/use-api';
 import { CityMap } from '../../map/city-map';
 import { GeoLayer, type LayerStyle } from '../../map/geo-layer';
 import { Legend } from '../../map/legend';
@@ -15,8 +15,6 @@ import type { Tone } from '../../ui/tag';
 import { ASPHALT, LIME } from '../../ui/theme';
 import { TONES } from './condition';
 import classes from './fleet.module.css';
-
-export const LIVE_MS = 5 * SECOND_MS;
 
 /** Bright in both schemes, inside an asphalt ring. Later ones are drawn on top. */
 const DOTS: Record<Tone, { label: string; colour: string }> = {
@@ -44,6 +42,7 @@ const CROWDED = 2000;
 export function FleetMap({ filters }: { filters: Omit<FleetFilters, 'cityId'> }): ReactNode {
   const { cityId, chooser } = useMapCity();
   const navigate = useNavigate();
+  const onPhone = useMediaQuery('(width < 600px)');
   const { data } = useApi(
     'GET /api/v1/staff/scooter-map',
     { query: { ...filters, cityId } },
@@ -68,7 +67,7 @@ export function FleetMap({ filters }: { filters: Omit<FleetFilters, 'cityId'> })
 
   return (
     <div className={classes.map}>
-      <CityMap cityId={cityId} label="Map of the fleet" h="100%" mih={0}>
+      <CityMap cityId={cityId} label="Map of the fleet" inScrollingPage={onPhone} h="100%" mih={0}>
         <CityZone cityId={cityId} />
         <GeoLayer
           data={dots}

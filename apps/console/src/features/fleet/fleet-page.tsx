@@ -1,8 +1,9 @@
 import { Button, Text } from '@mantine/core';
 import { STAFF_LIMITS } from '@scooter/domain/staff';
 import { type ReactNode, useState } from 'react';
-import { useCityFilter } from '../../data/city';
+import { useCityFilter, useCityLabel } from '../../data/city';
 import { useHasRole, useNow } from '../../data/session';
+import { LIVE_MS } from '../../data/use-api';
 import { DialogButton } from '../../ui/dialog-button';
 import { type Filter, useFilters } from '../../ui/filters';
 import { ago, cityName } from '../../ui/format';
@@ -12,7 +13,7 @@ import type { Column } from '../../ui/table';
 import { Plate } from '../../ui/tag';
 import { Battery, CONCERN_NAMES, Condition, STATE_NAMES } from './condition';
 import classes from './fleet.module.css';
-import { FleetMap, LIVE_MS } from './fleet-map';
+import { FleetMap } from './fleet-map';
 import { ImportDialog } from './import-dialog';
 import { AddScooterDialog } from './scooter-dialogs';
 import { StateButton } from './state-button';
@@ -57,7 +58,11 @@ export default function FleetPage(): ReactNode {
   const cityId = useCityFilter();
   const { values } = useFilters(FILTERS);
   const isCrew = useHasRole('operations', 'field');
-  const [selected, setSelected] = useState<ReadonlySet<string>>(new Set());
+  // A choice holds only in the city where it was made, or an action would reach mopeds that are out of sight.
+  const [choice, setChoice] = useState({ cityId, ids: new Set<string>() });
+  if (choice.cityId !== cityId) setChoice({ cityId, ids: new Set() });
+  const selected = choice.ids;
+  const setSelected = (ids: Set<string>): void => setChoice({ cityId, ids });
 
   const columns: Column<RowOf<'GET /api/v1/staff/scooters'>>[] = [
     { header: 'Plate', cell: (scooter) => <Plate>{scooter.plate}</Plate> },
@@ -73,7 +78,7 @@ export default function FleetPage(): ReactNode {
     <Page
       fill
       title="Fleet"
-      subtitle={cityId ? cityName(cityId) : 'All cities'}
+      subtitle={useCityLabel()}
       actions={
         selected.size > 0 ? (
           <BulkActions ids={[...selected]} onSelect={(ids) => setSelected(new Set(ids))} />

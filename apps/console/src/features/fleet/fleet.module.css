@@ -51,3 +51,9 @@
     grid-row: 2;
   }
 }
+
+@media (width < 600px) {
+  .split {
+    grid-template-rows: auto 320px auto;
+  }
+}

@@ -15,7 +15,7 @@ const MAX_MEGABYTES = STAFF_LIMITS.fleetFileBytes / 1e6;
 function Rows({ shown, of, children }: { shown: number; of: number; children: ReactNode }): ReactNode {
   return (
     <>
-      <Panel flush display="flex" mah="40vh" style={{ flexDirection: 'column' }}>
+      <Panel flush mah="40vh">
         {children}
       </Panel>
       {shown < of && (
@@ -87,7 +87,7 @@ export function ImportDialog({ onClose }: { onClose: () => void }): ReactNode {
     ({ upload, commit }: { upload: Blob; commit: boolean }) =>
       api('POST /api/v1/staff/fleet-imports', { upload, query: { commit: `${commit}` } }),
     {
-      onError: () => undefined,
+      quiet: true,
       onDone({ committed, added, updated }) {
         if (!committed) return;
         notifications.show({ message: `Added ${counted(added, 'moped')} and updated ${number(updated)}` });

@@ -1,21 +1,15 @@
-import { NativeSelect, type NativeSelectProps, NumberInput, SimpleGrid, Text, TextInput } from '@mantine/core';
+import { NumberInput, SimpleGrid, Text, TextInput } from '@mantine/core';
 import { isNotEmpty, useForm } from '@mantine/form';
 import type { ScooterDetail } from '@scooter/api/endpoints/staff-fleet';
 import { CITIES } from '@scooter/cities/city';
 import { useNavigate } from '@tanstack/react-router';
 import type { ReactNode } from 'react';
 import { api } from '../../data/api';
-import { useMyCities, useOneCity } from '../../data/city';
+import { useOneCity } from '../../data/city';
+import { CityField } from '../../ui/city-field';
 import { FormDialog } from '../../ui/form';
-import { cityName } from '../../ui/format';
 
 const plateRule = isNotEmpty('Type its plate');
-
-function CityField(props: NativeSelectProps): ReactNode {
-  return (
-    <NativeSelect label="City" data={useMyCities().map((value) => ({ value, label: cityName(value) }))} {...props} />
-  );
-}
 
 export function AddScooterDialog({ onClose }: { onClose: () => void }): ReactNode {
   const navigate = useNavigate();
@@ -51,7 +45,7 @@ export function AddScooterDialog({ onClose }: { onClose: () => void }): ReactNod
         {...form.getInputProps('id')}
       />
       <TextInput label="Plate" {...form.getInputProps('plate')} />
-      <CityField {...form.getInputProps('cityId')} />
+      <CityField label="City" {...form.getInputProps('cityId')} />
       <SimpleGrid cols={2}>
         <NumberInput label="Latitude" placeholder={String(centre.lat)} {...degrees} {...form.getInputProps('lat')} />
         <NumberInput label="Longitude" placeholder={String(centre.lng)} {...degrees} {...form.getInputProps('lng')} />
@@ -86,7 +80,7 @@ export function EditScooterDialog({
         data-autofocus
         {...form.getInputProps('plate')}
       />
-      <CityField {...form.getInputProps('cityId')} />
+      <CityField label="City" {...form.getInputProps('cityId')} />
     </FormDialog>
   );
 }

@@ -1,12 +1,13 @@
-import { SimpleGrid, Stack, Text } from '@mantine/core';
+import { Button, SimpleGrid, Stack } from '@mantine/core';
 import type { ScooterDetail } from '@scooter/api/endpoints/staff-fleet';
 import { boundsOf } from '@scooter/domain/geo';
 import { HELMETS_PER_SCOOTER } from '@scooter/domain/scooter';
 import { Link } from '@tanstack/react-router';
+import { QrCode } from 'lucide-react';
 import type { ReactNode } from 'react';
 import { usePathId } from '../../data/address';
 import { useHasRole, useNow } from '../../data/session';
-import { useApi } from '../../data/use-api';
+import { LIVE_MS, useApi } from '../../data/use-api';
 import { CityMap } from '../../map/city-map';
 import { PinLayer } from '../../map/pin-layer';
 import { CityZone } from '../../map/zone-layer';
@@ -16,24 +17,28 @@ import { Page } from '../../ui/page';
 import { PagedList } from '../../ui/paged-list';
 import { Panel } from '../../ui/panel';
 import { Loaded } from '../../ui/states';
-import { Table } from '../../ui/table';
 import { Notice, Tag } from '../../ui/tag';
 import { ScooterReports } from '../reports/scooter-reports';
-import { Battery, Condition } from './condition';
-import { LIVE_MS } from './fleet-map';
+import { StaffActions } from '../staff/staff-actions';
+import { Battery, Condition, PLACE_NAMES } from './condition';
 import { ScooterActions } from './scooter-actions';
 
-const PLACES = {
-  allowed: 'In the zone',
-  outside_zone: <Tag tone="danger">Outside the zone</Tag>,
-  no_parking: <Tag tone="danger">In a no-parking area</Tag>,
-};
-
 function Status({ scooter }: { scooter: ScooterDetail }): ReactNode {
-  const { id, cityId, lastSeen, locked, helmets, speedKmh, rangeKm, parking, lat, lng, lastWeek } = scooter;
+  const { id, plate, cityId, lastSeen, locked, helmets, speedKmh, rangeKm, parking, lat, lng, lastWeek } = scooter;
   const now = useNow();
   return (
-    <Panel title="Now">
+    <Panel
+      title="Now"
+      actions={
+        <Button
+          variant="subtle"
+          leftSection={<QrCode size={16} />}
+          renderRoot={(props) => <Link {...props} to="/codes" search={{ city: cityId, q: plate }} />}
+        >
+          Print its code
+        </Button>
+      }
+    >
       <Facts
         of={{
           Id: id,
@@ -46,51 +51,11 @@ function Status({ scooter }: { scooter: ScooterDetail }): ReactNode {
             Lock: locked === null ? 'Not reported' : locked ? 'Locked' : 'Unlocked',
             Speed: speedKmh ? `${number(speedKmh)} km/h` : null,
           }),
-          Place: (
-            <>
-              {PLACES[parking]} · {lat.toFixed(5)}, {lng.toFixed(5)}
-            </>
-          ),
+          Place: parking === 'allowed' ? PLACE_NAMES[parking] : <Tag tone="danger">{PLACE_NAMES[parking]}</Tag>,
+          Position: `${lat.toFixed(5)}, ${lng.toFixed(5)}`,
           'Last 7 days': `${counted(lastWeek.rides, 'ride')} · ${number(lastWeek.minutes)} min · ${money(lastWeek.revenueCents)}`,
         }}
       />
-    </Panel>
-  );
-}
-
-function StaffActions({ scooter: { staffActions, cityId } }: { scooter: ScooterDetail }): ReactNode {
-  return (
-    <Panel title="Done by staff" flush>
-      {staffActions.length === 0 ? (
-        <Text p="md" c="dimmed">
-          Nothing yet.
-        </Text>
-      ) : (
-        <Table
-          label="Done by staff"
-          rows={staffActions}
-          rowKey={({ id }) => id}
-          columns={[
-            { header: 'When', cell: ({ at }) => dateTime(at, cityId) },
-            {
-              header: 'What',
-              wrap: true,
-              cell: ({ action, outcome, staffName, reason }) => (
-                <>
-                  {sentence(action.replace('scooter.', ''))}{' '}
-                  {outcome && outcome !== 'ok' && (
-                    <Tag tone="danger">{outcome === 'unknown' ? 'No answer' : 'Not done'}</Tag>
-                  )}
-                  <Text size="xs" c="dimmed">
-                    {staffName}
-                    {reason && `: ${reason}`}
-                  </Text>
-                </>
-              ),
-            },
-          ]}
-        />
-      )}
     </Panel>
   );
 }
@@ -103,7 +68,7 @@ function Details({ scooter }: { scooter: ScooterDetail }): ReactNode {
       {rentalId && (
         <Notice tone="busy">
           A rider has this moped, so it takes no commands from here.{' '}
-          {seesTrips && <Link to={`/trips/${rentalId}`}>Open the rental</Link>}
+          {seesTrips && <Link to={`/trips/${rentalId}`}>Open the trip</Link>}
         </Notice>
       )}
       <SimpleGrid cols={{ base: 1, sm: 2 }}>
@@ -147,8 +112,8 @@ function Details({ scooter }: { scooter: ScooterDetail }): ReactNode {
           />
         </Stack>
         <Stack>
-          <ScooterReports scooter={scooter} />
-          <StaffActions scooter={scooter} />
+          <ScooterReports scooterId={id} />
+          <StaffActions actions={scooter.staffActions} cityId={cityId} />
         </Stack>
       </SimpleGrid>
     </>

@@ -16,7 +16,7 @@ const WORDS = {
   },
   retired: {
     action: 'Retire',
-    will: 'will leave the fleet and its figures, and keep its trips and history',
+    will: 'will leave the fleet and its figures, but not the record of past trips',
     done: 'retired',
   },
 };
@@ -41,10 +41,11 @@ export function StateButton({ ids, state, onDone, ...button }: StateButtonProps)
 
   function report({ changed, skipped }: StateChangeReport): void {
     const reasons = skipped.slice(0, SKIPPED_SHOWN).map(({ plate, why }) => `${plate} ${WHY_SKIPPED[why]}.`);
-    const left = skipped.length > 0 ? ` ${skipped.length} skipped: ${reasons.join(' ')}` : '';
+    const outcome = changed > 0 ? `${counted(changed, 'moped')} ${done}.` : 'Nothing changed.';
+    const more = skipped.length > SKIPPED_SHOWN ? [`${skipped.length - SKIPPED_SHOWN} more are skipped.`] : [];
     notifications.show({
-      message: `${counted(changed, 'moped')} ${done}.${left}`,
-      ...(left && { color: 'red', autoClose: false }),
+      message: [outcome, ...reasons, ...more].join(' '),
+      ...(skipped.length > 0 && { color: 'red', autoClose: false }),
     });
     onDone?.(skipped.map(({ id }) => id));
   }

@@ -1,10 +1,11 @@
 import { Button, Group, Modal, NativeSelect, Stack, Text } from '@mantine/core';
 import { pathOf } from '@scooter/api/client';
+import { timeZoneOf } from '@scooter/cities/city';
 import { dayAt } from '@scooter/domain/time';
 import { type ReactNode, useState } from 'react';
 import { useCityFilter } from '../../data/city';
 import { useNow } from '../../data/session';
-import { calendarDay, cityName, timeZoneOf } from '../../ui/format';
+import { calendarDay, cityName } from '../../ui/format';
 
 const MONTHS_OFFERED = 120;
 

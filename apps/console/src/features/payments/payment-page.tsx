@@ -2,11 +2,10 @@ import { Anchor } from '@mantine/core';
 import { pathOf } from '@scooter/api/client';
 import type { PaymentDetail } from '@scooter/api/endpoints/staff-billing';
 import type { PaymentState } from '@scooter/domain/payment';
-import { SECOND_MS } from '@scooter/domain/time';
 import { Link } from '@tanstack/react-router';
 import type { ReactNode } from 'react';
 import { usePathId } from '../../data/address';
-import { useApi } from '../../data/use-api';
+import { LIVE_MS, useApi } from '../../data/use-api';
 import { Facts } from '../../ui/facts';
 import { cityName, dateTime, money, number, sentence } from '../../ui/format';
 import { Page } from '../../ui/page';
@@ -35,9 +34,7 @@ function Items({ payment }: { payment: PaymentDetail }): ReactNode {
           header: 'Item',
           cell: ({ tripId, packMinutes }) =>
             tripId ? (
-              <Anchor component={Link} to={`/trips/${tripId}`}>
-                Trip {tripId.slice(0, 8)}
-              </Anchor>
+              <Link to={`/trips/${tripId}`}>Trip {tripId.slice(0, 8)}</Link>
             ) : (
               `${number(packMinutes ?? 0)} pack minutes`
             ),
@@ -46,8 +43,7 @@ function Items({ payment }: { payment: PaymentDetail }): ReactNode {
         { header: 'Refundable', numeric: true, cell: (item) => money(item.refundableCents) },
         {
           header: 'Actions',
-          hideHeader: true,
-          numeric: true,
+          actions: true,
           cell: (item) => <RefundButton payment={payment} item={item} />,
         },
       ]}
@@ -80,7 +76,7 @@ function Receipts({ payment }: { payment: PaymentDetail }): ReactNode {
 }
 
 export default function PaymentPage(): ReactNode {
-  const query = useApi('GET /api/v1/staff/payments/:id', { params: { id: usePathId() } }, { refreshMs: 5 * SECOND_MS });
+  const query = useApi('GET /api/v1/staff/payments/:id', { params: { id: usePathId() } }, { refreshMs: LIVE_MS });
   return (
     <Page
       title={query.data ? `Payment of ${money(query.data.amountCents)}` : 'Payment'}
@@ -94,11 +90,7 @@ export default function PaymentPage(): ReactNode {
             <Panel>
               <Facts
                 of={{
-                  Rider: (
-                    <Anchor component={Link} to={`/riders/${payment.riderId}`}>
-                      {riderOf(payment)}
-                    </Anchor>
-                  ),
+                  Rider: <Link to={`/riders/${payment.riderId}`}>{riderOf(payment)}</Link>,
                   Made: `${dateTime(payment.createdAt, payment.cityId)}, ${cityName(payment.cityId)}`,
                   Card: cardOf(payment),
                   'Our id': payment.id,

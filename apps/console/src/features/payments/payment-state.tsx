@@ -4,6 +4,17 @@ import type { ReactNode } from 'react';
 import { sentence } from '../../ui/format';
 import { Tag, type Tone } from '../../ui/tag';
 
+export const PAYMENT_STATE_NAMES: Record<PaymentState, string> = {
+  pending: 'Pending',
+  paid: 'Paid',
+  failed: 'Failed',
+  needs_rider: 'Needs the rider',
+};
+
+export function stateName(state: PaymentState | RefundState): string {
+  return state === 'refunded' ? 'Refunded' : PAYMENT_STATE_NAMES[state];
+}
+
 const TONES: Record<PaymentState | RefundState, Tone> = {
   paid: 'good',
   refunded: 'good',
@@ -13,7 +24,7 @@ const TONES: Record<PaymentState | RefundState, Tone> = {
 };
 
 export function StateTag({ state }: { state: PaymentState | RefundState }): ReactNode {
-  return <Tag tone={TONES[state]}>{sentence(state)}</Tag>;
+  return <Tag tone={TONES[state]}>{stateName(state)}</Tag>;
 }
 
 export function cardOf({ brand, last4 }: StaffPayment): string | null {

@@ -1,6 +1,6 @@
 import type { StaffPayment } from '@scooter/api/endpoints/staff-billing';
-import { PAYMENT_STATES } from '@scooter/domain/payment';
 import type { ReactNode } from 'react';
+import { useCityLabel } from '../../data/city';
 import { useHasRole } from '../../data/session';
 import { DialogButton } from '../../ui/dialog-button';
 import type { Filter } from '../../ui/filters';
@@ -9,16 +9,11 @@ import { Page } from '../../ui/page';
 import { PagedList } from '../../ui/paged-list';
 import type { Column } from '../../ui/table';
 import { AccountsDialog } from './accounts-dialog';
-import { cardOf, riderOf, StateTag } from './payment-state';
+import { cardOf, PAYMENT_STATE_NAMES, riderOf, StateTag } from './payment-state';
 
 const FILTERS: Filter[] = [
   { kind: 'search', label: 'Rider, email or id' },
-  {
-    kind: 'choice',
-    name: 'state',
-    label: 'State',
-    options: Object.fromEntries(PAYMENT_STATES.map((state) => [state, sentence(state)])),
-  },
+  { kind: 'choice', name: 'state', label: 'State', options: PAYMENT_STATE_NAMES },
   { kind: 'choice', name: 'purpose', label: 'Purpose', options: { ride: 'Rides', pack: 'Packs' } },
   { kind: 'days' },
 ];
@@ -39,6 +34,7 @@ export default function PaymentsPage(): ReactNode {
   return (
     <Page
       title="Payments"
+      subtitle={useCityLabel()}
       actions={
         keepsAccounts && (
           <DialogButton dialog={(close) => <AccountsDialog onClose={close} />}>Export for the accountant</DialogButton>

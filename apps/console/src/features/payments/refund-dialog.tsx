@@ -61,7 +61,6 @@ export function RefundButton({ payment, item }: RefundProps): ReactNode {
   if (payment.state !== 'paid') return null;
   return (
     <DialogButton
-      size="compact-sm"
       disabled={item.refundableCents === 0}
       dialog={(close) => <RefundDialog payment={payment} item={item} onClose={close} />}
     >

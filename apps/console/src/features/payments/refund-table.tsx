@@ -1,3 +1,4 @@
+import { Text } from '@mantine/core';
 import type { Refund } from '@scooter/api/endpoints/staff-billing';
 import type { CityId } from '@scooter/cities/city';
 import type { ReactNode } from 'react';
@@ -6,8 +7,8 @@ import { Table } from '../../ui/table';
 import { StateTag } from './payment-state';
 
 function whyOf({ reason, staffName, minutesTaken, state }: Refund): string {
-  const minutes = minutesTaken > 0 && state !== 'failed' ? `, ${counted(minutesTaken, 'minute')} taken back` : '';
-  return `${reason} (${staffName}${minutes})`;
+  const minutes = minutesTaken > 0 && state !== 'failed' ? ` (${counted(minutesTaken, 'minute')} taken back)` : '';
+  return `${staffName}: ${reason}${minutes}`;
 }
 
 export function RefundTable({ refunds, cityId }: { refunds: Refund[]; cityId: CityId }): ReactNode {
@@ -17,8 +18,18 @@ export function RefundTable({ refunds, cityId }: { refunds: Refund[]; cityId: Ci
       rows={refunds}
       rowKey={(refund) => refund.id}
       columns={[
-        { header: 'Refund', cell: (refund) => dateTime(refund.createdAt, cityId) },
-        { header: 'Reason', wrap: true, cell: whyOf },
+        {
+          header: 'Refund',
+          wrap: true,
+          cell: (refund) => (
+            <>
+              {dateTime(refund.createdAt, cityId)}
+              <Text size="xs" c="dimmed">
+                {whyOf(refund)}
+              </Text>
+            </>
+          ),
+        },
         { header: 'State', cell: (refund) => <StateTag state={refund.state} /> },
         { header: 'Amount', numeric: true, cell: (refund) => money(refund.amountCents) },
       ]}

@@ -1,20 +1,17 @@
 import { Text } from '@mantine/core';
 import type { PaymentDetail } from '@scooter/api/endpoints/staff-billing';
-import { SECOND_MS } from '@scooter/domain/time';
 import type { ReactNode } from 'react';
-import { useHasRole } from '../../data/session';
-import { useApi } from '../../data/use-api';
+import { LIVE_MS, useApi } from '../../data/use-api';
 import { counted, dateTime, money } from '../../ui/format';
 import { Panel } from '../../ui/panel';
 import { Loaded } from '../../ui/states';
 import { type Column, Table } from '../../ui/table';
-import { cardOf, StateTag } from './payment-state';
+import { StateTag } from './payment-state';
 import { RefundButton } from './refund-dialog';
 import { RefundTable } from './refund-table';
 
 const COLUMNS: Column<PaymentDetail>[] = [
   { header: 'Charge', cell: (payment) => dateTime(payment.createdAt, payment.cityId) },
-  { header: 'Card', minor: true, cell: cardOf },
   { header: 'State', cell: (payment) => <StateTag state={payment.state} /> },
   {
     header: 'Amount',
@@ -26,13 +23,7 @@ const COLUMNS: Column<PaymentDetail>[] = [
 
 /** A trip's charges and refunds, as a panel of its page. */
 export function TripPayment({ tripId }: { tripId: string }): ReactNode {
-  const enabled = useHasRole('operations', 'support');
-  const charges = useApi(
-    'GET /api/v1/staff/trips/:id/payments',
-    { params: { id: tripId } },
-    { enabled, refreshMs: 5 * SECOND_MS },
-  );
-  if (!enabled) return null;
+  const charges = useApi('GET /api/v1/staff/trips/:id/payments', { params: { id: tripId } }, { refreshMs: LIVE_MS });
   const paid = charges.data?.payments.find(({ state }) => state === 'paid');
   const item = paid?.items.find((found) => found.tripId === tripId);
   const refunds = paid?.refunds.filter((refund) => refund.tripId === tripId) ?? [];
@@ -57,7 +48,11 @@ export function TripPayment({ tripId }: { tripId: string }): ReactNode {
           )
         }
       </Loaded>
-      {paid && refunds.length > 0 && <RefundTable refunds={refunds} cityId={paid.cityId} />}
+      {paid && refunds.length > 0 && (
+        <div style={{ borderTop: 'var(--hairline)' }}>
+          <RefundTable refunds={refunds} cityId={paid.cityId} />
+        </div>
+      )}
     </Panel>
   );
 }

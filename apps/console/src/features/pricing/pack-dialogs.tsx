@@ -4,10 +4,10 @@ import type { PackWithUse } from '@scooter/api/endpoints/staff-pricing';
 import { PRICING_LIMITS } from '@scooter/domain/pricing-limits';
 import { type ReactNode, useState } from 'react';
 import { api } from '../../data/api';
+import { MinutesInput, validateCount } from '../../ui/count-input';
 import { centsOf, EurosInput, eurosText, validateEuros } from '../../ui/euros-input';
 import { FormDialog } from '../../ui/form';
 import { money } from '../../ui/format';
-import { MinutesInput, validateMinutes } from './minutes-input';
 
 const validatePrice = validateEuros(PRICING_LIMITS.packPriceCents);
 
@@ -22,7 +22,7 @@ export function AddPackDialog({ onClose }: { onClose: () => void }): ReactNode {
   const [id] = useState(() => crypto.randomUUID());
   const form = useForm({
     initialValues: { minutes: '', price: '' },
-    validate: { minutes: validateMinutes(PRICING_LIMITS.packMinutes), price: validatePrice },
+    validate: { minutes: validateCount(PRICING_LIMITS.packMinutes), price: validatePrice },
   });
   return (
     <FormDialog

@@ -1,14 +1,13 @@
 import { Text } from '@mantine/core';
-import { pathOf } from '@scooter/api/client';
 import type { PackWithUse } from '@scooter/api/endpoints/staff-pricing';
 import type { ReactNode } from 'react';
 import { useCityFilter } from '../../data/city';
 import { useStaff } from '../../data/session';
 import { useApi } from '../../data/use-api';
 import { DialogButton } from '../../ui/dialog-button';
+import { ExportButton } from '../../ui/export-button';
 import { cityName, money, number } from '../../ui/format';
 import { Page } from '../../ui/page';
-import { ExportButton } from '../../ui/paged-list';
 import { Panel } from '../../ui/panel';
 import { Empty, Loaded } from '../../ui/states';
 import { type Column, Table } from '../../ui/table';
@@ -27,12 +26,10 @@ const COLUMNS: Column<PackWithUse>[] = [
 
 const EDIT: Column<PackWithUse> = {
   header: 'Actions',
-  hideHeader: true,
-  numeric: true,
+  actions: true,
   cell: (pack) => (
     <DialogButton
       variant="subtle"
-      size="compact-sm"
       aria-label={`Edit the pack of ${pack.minutes} minutes`}
       dialog={(close) => <EditPackDialog pack={pack} onClose={close} />}
     >
@@ -50,7 +47,7 @@ export default function PacksPage(): ReactNode {
       title="Packs"
       actions={
         <>
-          <ExportButton href={pathOf('GET /api/v1/staff/packs.csv', { query })} />
+          <ExportButton route="GET /api/v1/staff/packs.csv" query={query} />
           {mayEdit && (
             <DialogButton variant="filled" dialog={(close) => <AddPackDialog onClose={close} />}>
               Add a pack

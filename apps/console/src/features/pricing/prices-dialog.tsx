@@ -4,10 +4,10 @@ import type { CityPricing } from '@scooter/api/endpoints/staff-pricing';
 import { PRICING_LIMITS } from '@scooter/domain/pricing-limits';
 import type { ReactNode } from 'react';
 import { api } from '../../data/api';
+import { MinutesInput, validateCount } from '../../ui/count-input';
 import { centsOf, EurosInput, eurosText, validateEuros } from '../../ui/euros-input';
 import { FormDialog } from '../../ui/form';
 import { cityName, money } from '../../ui/format';
-import { MinutesInput, validateMinutes } from './minutes-input';
 
 const EXAMPLE_MINUTES = 15;
 
@@ -21,7 +21,7 @@ const valuesOf = (city: CityPricing) => ({
 const validate = {
   ridingPrice: validateEuros(PRICING_LIMITS.pricePerMinuteCents),
   pausePrice: (typed: string) => (typed.trim() ? validateEuros(PRICING_LIMITS.pausePricePerMinuteCents)(typed) : null),
-  holdTime: validateMinutes(PRICING_LIMITS.reserveFreeMin),
+  holdTime: validateCount(PRICING_LIMITS.reserveFreeMin),
 };
 
 export function PricesDialog({ city, onClose }: { city: CityPricing; onClose: () => void }): ReactNode {

@@ -1,13 +1,12 @@
 import { Text } from '@mantine/core';
-import { pathOf } from '@scooter/api/client';
 import type { CityPricing } from '@scooter/api/endpoints/staff-pricing';
 import type { ReactNode } from 'react';
-import { useCityFilter } from '../../data/city';
+import { useCityFilter, useCityLabel } from '../../data/city';
 import { useApi } from '../../data/use-api';
 import { DialogButton } from '../../ui/dialog-button';
+import { ExportButton } from '../../ui/export-button';
 import { cityName, money, number } from '../../ui/format';
 import { Page } from '../../ui/page';
-import { ExportButton } from '../../ui/paged-list';
 import { Panel } from '../../ui/panel';
 import { Loaded } from '../../ui/states';
 import { type Column, Table } from '../../ui/table';
@@ -23,12 +22,10 @@ const COLUMNS: Column<CityPricing>[] = [
   { header: 'Billed', numeric: true, cell: (city) => money(city.tripCents) },
   {
     header: 'Actions',
-    hideHeader: true,
-    numeric: true,
+    actions: true,
     cell: (city) => (
       <DialogButton
         variant="subtle"
-        size="compact-sm"
         aria-label={`Edit ${cityName(city.cityId)}`}
         dialog={(close) => <PricesDialog city={city} onClose={close} />}
       >
@@ -42,7 +39,11 @@ export default function PricesPage(): ReactNode {
   const query = { cityId: useCityFilter() };
   const prices = useApi('GET /api/v1/staff/prices', { query });
   return (
-    <Page title="Prices" actions={<ExportButton href={pathOf('GET /api/v1/staff/prices.csv', { query })} />}>
+    <Page
+      title="Prices"
+      subtitle={useCityLabel()}
+      actions={<ExportButton route="GET /api/v1/staff/prices.csv" query={query} />}
+    >
       <Panel flush>
         <Loaded query={prices}>
           {(cities) => <Table label="Prices" rows={cities} rowKey={(city) => city.cityId} columns={COLUMNS} />}

@@ -1,22 +1,24 @@
-import { Checkbox, Group, NumberInput, TextInput } from '@mantine/core';
-import { isInRange, isNotEmpty, type UseFormReturnType, useForm } from '@mantine/form';
+import { Checkbox, Group, TextInput } from '@mantine/core';
+import { isNotEmpty, type UseFormReturnType, useForm } from '@mantine/form';
 import type { StaffPromoCode } from '@scooter/api/endpoints/staff-promos';
 import { FORM_LIMITS } from '@scooter/domain/form-limits';
 import { normalisePromoCode, PROMO_CODE_PATTERN, PROMO_LIMITS } from '@scooter/domain/promo';
 import type { ReactNode } from 'react';
 import { api } from '../../data/api';
+import { CountInput, MinutesInput, validateCount } from '../../ui/count-input';
 import { FormDialog } from '../../ui/form';
-import { number } from '../../ui/format';
-import { validateBonus } from '../riders/rider-actions';
 
-type Values = Omit<StaffPromoCode, 'uses' | 'state' | 'createdAt'>;
+type Values = Pick<StaffPromoCode, 'code' | 'validUntil' | 'newUsersOnly' | 'active' | 'revision'> & {
+  bonusMinutes: string;
+  maxUses: string;
+};
 
 const NEW_CODE: Values = {
   code: '',
-  bonusMinutes: 10,
+  bonusMinutes: '10',
   validUntil: '',
   newUsersOnly: true,
-  maxUses: 1000,
+  maxUses: '1000',
   active: true,
   revision: 0,
 };
@@ -28,20 +30,35 @@ const validate = {
     const fits = PROMO_CODE_PATTERN.test(code) && code.length >= min && code.length <= max;
     return fits ? null : `Type ${min} to ${max} letters from A to Z, digits or hyphens`;
   },
-  bonusMinutes: validateBonus,
+  bonusMinutes: validateCount(PROMO_LIMITS.bonusMinutes),
   validUntil: isNotEmpty('Choose the last day'),
-  maxUses: isInRange(PROMO_LIMITS.maxUses, `Type 1 to ${number(PROMO_LIMITS.maxUses.max)}`),
+  maxUses: validateCount(PROMO_LIMITS.maxUses),
 };
 
-const valuesOf = ({ uses: _uses, state: _state, createdAt: _createdAt, ...values }: StaffPromoCode): Values => values;
-const WHOLE_NUMBER = { allowDecimal: false, allowNegative: false, hideControls: true };
+function valuesOf({ code, bonusMinutes, validUntil, newUsersOnly, maxUses, active, revision }: StaffPromoCode): Values {
+  return {
+    code,
+    bonusMinutes: String(bonusMinutes),
+    validUntil,
+    newUsersOnly,
+    maxUses: String(maxUses),
+    active,
+    revision,
+  };
+}
+
+const bodyOf = (values: Values) => ({
+  ...values,
+  bonusMinutes: Number(values.bonusMinutes),
+  maxUses: Number(values.maxUses),
+});
 
 function TermFields({ form }: { form: UseFormReturnType<Values> }): ReactNode {
   return (
     <>
       <Group grow align="flex-start">
-        <NumberInput label="Free minutes" {...WHOLE_NUMBER} {...form.getInputProps('bonusMinutes')} />
-        <NumberInput label="Most uses" {...WHOLE_NUMBER} {...form.getInputProps('maxUses')} />
+        <MinutesInput label="Free minutes" {...form.getInputProps('bonusMinutes')} />
+        <CountInput label="Most uses" {...form.getInputProps('maxUses')} />
       </Group>
       <TextInput
         type="date"
@@ -66,7 +83,7 @@ export function AddPromoDialog({ onClose }: { onClose: () => void }): ReactNode 
       title="Add a promo code"
       submitLabel="Add"
       form={form}
-      onSubmit={(body) => api('POST /api/v1/staff/promo-codes', { body })}
+      onSubmit={(values) => api('POST /api/v1/staff/promo-codes', { body: bodyOf(values) })}
       done={({ code }) => `${code} is live`}
       onClose={onClose}
     >
@@ -91,7 +108,7 @@ export function EditPromoDialog({ promo, onClose }: { promo: StaffPromoCode; onC
       done="Saved"
       form={form}
       latest={valuesOf(promo)}
-      onSubmit={(body) => api('PUT /api/v1/staff/promo-codes/:code', { params: promo, body })}
+      onSubmit={(values) => api('PUT /api/v1/staff/promo-codes/:code', { params: promo, body: bodyOf(values) })}
       onClose={onClose}
     >
       <TermFields form={form} />

@@ -74,8 +74,7 @@ export default function PromosPage(): ReactNode {
           { header: 'Used', numeric: true, cell: (promo) => `${number(promo.uses)} of ${number(promo.maxUses)}` },
           {
             header: 'Actions',
-            hideHeader: true,
-            numeric: true,
+            actions: true,
             cell: (promo) =>
               canEdit && (
                 <DialogButton

@@ -1,29 +1,17 @@
 import { Group, Text } from '@mantine/core';
 import type { StaffReport } from '@scooter/api/endpoints/reports';
-import { type ReportCategory, SEVERITIES } from '@scooter/domain/report';
+import { REPORT_CATEGORY_NAMES, SEVERITIES } from '@scooter/domain/report';
 import type { ReactNode } from 'react';
 import { dateTime } from '../../ui/format';
 import type { Column } from '../../ui/table';
 import { Tag } from '../../ui/tag';
 import { PhotoButton } from './photo-button';
 
-export const CATEGORY_NAMES: Record<ReportCategory, string> = {
-  brakes: 'Brakes',
-  steering: 'Tyres or steering',
-  lights: 'Lights or mirrors',
-  power: 'Does not start, or loses power',
-  helmets: 'Helmets or top case',
-  damage: 'Other damage',
-  dirty: 'Dirty',
-  parking: 'Badly parked, or not there',
-  other: 'Something else',
-};
-
 export function Problem({ report: { category, note, withdraws } }: { report: StaffReport }): ReactNode {
   return (
     <>
       <Group gap="xs">
-        <Text fw={600}>{CATEGORY_NAMES[category]}</Text>
+        <Text fw={600}>{REPORT_CATEGORY_NAMES[category]}</Text>
         {withdraws && <Tag tone="danger">Withdrawn</Tag>}
         {!withdraws && SEVERITIES[category] === 'safety' && <Tag tone="warning">Not withdrawn</Tag>}
       </Group>
@@ -33,7 +21,7 @@ export function Problem({ report: { category, note, withdraws } }: { report: Sta
 }
 
 export function ReportPhoto({ report: { photoId, plate, category } }: { report: StaffReport }): ReactNode {
-  return photoId && <PhotoButton id={photoId} title={`${plate}: ${CATEGORY_NAMES[category]}`} />;
+  return photoId && <PhotoButton id={photoId} title={`${plate}: ${REPORT_CATEGORY_NAMES[category]}`} />;
 }
 
 export const WHEN: Column<StaffReport> = {
@@ -47,7 +35,6 @@ export const PROBLEM: Column<StaffReport> = {
 };
 export const PHOTO: Column<StaffReport> = {
   header: 'Photo',
-  hideHeader: true,
-  numeric: true,
+  actions: true,
   cell: (report) => <ReportPhoto report={report} />,
 };

@@ -1,11 +1,10 @@
 import type { StaffReport } from '@scooter/api/endpoints/reports';
-import { REPEATED_FREE_RIDES } from '@scooter/domain/report';
-import { SECOND_MS } from '@scooter/domain/time';
+import { REPEATED_FREE_RIDES, REPORT_CATEGORY_NAMES } from '@scooter/domain/report';
 import { Link } from '@tanstack/react-router';
 import type { ReactNode } from 'react';
-import { useCityFilter } from '../../data/city';
+import { useCityFilter, useCityLabel } from '../../data/city';
 import { useHasRole } from '../../data/session';
-import { useApi } from '../../data/use-api';
+import { QUEUE_MS, useApi } from '../../data/use-api';
 import type { Filter } from '../../ui/filters';
 import { cityName, dateTime } from '../../ui/format';
 import { Page } from '../../ui/page';
@@ -14,13 +13,11 @@ import { Panel } from '../../ui/panel';
 import { type Column, Table } from '../../ui/table';
 import { Plate } from '../../ui/tag';
 import { riderName } from '../riders/rider-facts';
-import { CATEGORY_NAMES, PHOTO, PROBLEM, WHEN } from './report-parts';
-
-const REFRESH_MS = 15 * SECOND_MS;
+import { PHOTO, PROBLEM, WHEN } from './report-parts';
 
 const FILTERS: Filter[] = [
   { kind: 'search', label: 'Plate or details' },
-  { kind: 'choice', name: 'category', label: 'Problem', options: CATEGORY_NAMES },
+  { kind: 'choice', name: 'category', label: 'Problem', options: REPORT_CATEGORY_NAMES },
   { kind: 'days' },
 ];
 
@@ -37,7 +34,7 @@ const SOURCE: Column<StaffReport> = {
 
 function FreeRiders(): ReactNode {
   const query = { cityId: useCityFilter() };
-  const { data = [] } = useApi('GET /api/v1/staff/free-riders', { query }, { refreshMs: REFRESH_MS });
+  const { data = [] } = useApi('GET /api/v1/staff/free-riders', { query }, { refreshMs: QUEUE_MS });
   if (data.length === 0) return null;
   return (
     <Panel title="Repeated free rides" flush>
@@ -60,14 +57,14 @@ function FreeRiders(): ReactNode {
 export default function ReportsPage(): ReactNode {
   const seesRiders = useHasRole('operations', 'support');
   return (
-    <Page title="Problem reports">
+    <Page title="Problem reports" subtitle={useCityLabel()}>
       {seesRiders && <FreeRiders />}
       <PagedList
         label="Reports"
         route="GET /api/v1/staff/reports"
         exportRoute="GET /api/v1/staff/reports.csv"
         filters={FILTERS}
-        refreshMs={REFRESH_MS}
+        refreshMs={QUEUE_MS}
         empty={{ title: 'No problem has been reported', hint: 'What riders report from the app appears here.' }}
         rowKey={({ id }) => id}
         rowLink={({ scooterId }) => `/fleet/${scooterId}`}

@@ -1,9 +1,8 @@
 import { Group, Stack, Text } from '@mantine/core';
 import type { TripDetail } from '@scooter/api/endpoints/staff-trips';
 import { REPEATED_FREE_RIDES } from '@scooter/domain/report';
-import { SECOND_MS } from '@scooter/domain/time';
 import type { ReactNode } from 'react';
-import { useApi } from '../../data/use-api';
+import { LIVE_MS, useApi } from '../../data/use-api';
 import { date, dateTime } from '../../ui/format';
 import { Panel } from '../../ui/panel';
 import { Loaded } from '../../ui/states';
@@ -27,7 +26,7 @@ function Item({ detail, photo, children }: { detail: string; photo: ReactNode; c
 
 /** A trip's parking photo and reports, as a panel of its page. */
 export function TripEvidence({ trip: { id, plate, cityId, endedAt } }: { trip: TripDetail }): ReactNode {
-  const query = useApi('GET /api/v1/staff/trips/:id/evidence', { params: { id } }, { refreshMs: 5 * SECOND_MS });
+  const query = useApi('GET /api/v1/staff/trips/:id/evidence', { params: { id } }, { refreshMs: LIVE_MS });
   return (
     <Panel title="Photos and reports">
       <Loaded query={query}>

@@ -84,7 +84,6 @@ export function Decision(props: DecisionProps): ReactNode {
             placeholder="DD/MM/YYYY"
             autoComplete="off"
             description={expiry && calendarDay(expiry, { dateStyle: 'long' })}
-            inputWrapperOrder={['label', 'input', 'description', 'error']}
             {...form.getInputProps('licenceExpiry')}
             onKeyDown={({ key, currentTarget }) => key === 'Escape' && currentTarget.blur()}
           />

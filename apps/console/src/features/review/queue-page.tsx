@@ -1,8 +1,9 @@
 import { Button } from '@mantine/core';
 import type { ReviewSummary } from '@scooter/api/endpoints/staff-review';
-import { SECOND_MS } from '@scooter/domain/time';
 import type { ReactNode } from 'react';
+import { useCityLabel } from '../../data/city';
 import { useNow } from '../../data/session';
+import { QUEUE_MS } from '../../data/use-api';
 import { type Filter, useFilters } from '../../ui/filters';
 import { cityName, dateTime, duration } from '../../ui/format';
 import { Page } from '../../ui/page';
@@ -38,6 +39,7 @@ export default function QueuePage(): ReactNode {
   return (
     <Page
       title="Identity review"
+      subtitle={useCityLabel()}
       actions={
         <Button variant="filled" loading={next.isPending} onClick={() => next.mutate()}>
           Review the next
@@ -49,7 +51,7 @@ export default function QueuePage(): ReactNode {
         route="GET /api/v1/staff/reviews"
         exportRoute="GET /api/v1/staff/reviews.csv"
         filters={FILTERS}
-        refreshMs={15 * SECOND_MS}
+        refreshMs={QUEUE_MS}
         empty={{ title: 'Nobody is waiting', hint: 'Riders appear here once they have sent their documents.' }}
         rowKey={(review) => review.id}
         rowLink={(review) => `/review/${review.id}`}

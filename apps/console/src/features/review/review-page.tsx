@@ -18,7 +18,8 @@ import { Pictures } from './pictures';
 import classes from './review.module.css';
 import { useNextReview } from './use-next-review';
 
-const KEYS = { '1–5': 'enlarge', '+ −': 'zoom', R: 'rotate', Esc: 'show all', A: 'approve', X: 'reject', N: 'skip' };
+const VIEWING_KEYS = { '1–5': 'enlarge', '+ −': 'zoom', R: 'rotate', Esc: 'show all' };
+const DECIDING_KEYS = { A: 'approve', X: 'reject', N: 'skip' };
 
 function Case({ review }: { review: ReviewCase }): ReactNode {
   const next = useNextReview();
@@ -61,7 +62,7 @@ function Case({ review }: { review: ReviewCase }): ReactNode {
           </Panel>
         )}
         <p className={classes.keys}>
-          {Object.entries(KEYS).map(([key, effect]) => (
+          {Object.entries({ ...VIEWING_KEYS, ...(!decidedAt && DECIDING_KEYS) }).map(([key, effect]) => (
             <span key={key}>
               <Kbd>{key}</Kbd> {effect}
             </span>
@@ -90,7 +91,7 @@ export default function ReviewPage(): ReactNode {
       back={{ to: '/review', label: 'Identity review' }}
       actions={
         <Button loading={skip.isPending} onClick={() => skip.mutate()}>
-          Skip to the next
+          {review.data?.decidedAt ? 'Review the next' : 'Skip to the next'}
         </Button>
       }
     >

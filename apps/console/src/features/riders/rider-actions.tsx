@@ -1,12 +1,11 @@
-import { NumberInput } from '@mantine/core';
-import { isInRange, useForm } from '@mantine/form';
+import { useForm } from '@mantine/form';
 import type { RiderSummary } from '@scooter/api/endpoints/staff-riders';
 import { PROMO_LIMITS } from '@scooter/domain/promo';
 import { type ReactNode, useState } from 'react';
 import { api } from '../../data/api';
+import { MinutesInput, validateCount } from '../../ui/count-input';
 import { DialogButton } from '../../ui/dialog-button';
 import { FormDialog } from '../../ui/form';
-import { number } from '../../ui/format';
 import { ReasonDialog, ReasonField, validateReason } from '../../ui/reason-dialog';
 import { riderName } from './rider-facts';
 
@@ -15,15 +14,12 @@ interface DialogProps {
   onClose: () => void;
 }
 
-const { bonusMinutes } = PROMO_LIMITS;
-export const validateBonus = isInRange(bonusMinutes, `Type ${bonusMinutes.min} to ${number(bonusMinutes.max)} minutes`);
-
 function GrantDialog({ rider, onClose }: DialogProps): ReactNode {
   // One id for the dialog's life, so that trying again after a lost reply grants once.
   const [id] = useState(() => crypto.randomUUID());
   const form = useForm({
-    initialValues: { minutes: 10, reason: '' },
-    validate: { minutes: validateBonus, reason: validateReason },
+    initialValues: { minutes: '10', reason: '' },
+    validate: { minutes: validateCount(PROMO_LIMITS.bonusMinutes), reason: validateReason },
   });
   return (
     <FormDialog
@@ -31,15 +27,14 @@ function GrantDialog({ rider, onClose }: DialogProps): ReactNode {
       submitLabel="Grant"
       done="Minutes granted"
       form={form}
-      onSubmit={(grant) => api('POST /api/v1/staff/riders/:id/grants', { params: rider, body: { id, ...grant } })}
+      onSubmit={({ minutes, reason }) =>
+        api('POST /api/v1/staff/riders/:id/grants', { params: rider, body: { id, minutes: Number(minutes), reason } })
+      }
       onClose={onClose}
     >
-      <NumberInput
+      <MinutesInput
         label="Minutes"
-        description="The rider is told by push. They cannot be taken back."
-        allowDecimal={false}
-        allowNegative={false}
-        hideControls
+        description="Minutes cannot be taken back. The rider is told by push."
         data-autofocus
         {...form.getInputProps('minutes')}
       />

@@ -1,5 +1,6 @@
 import { Button, Group, SimpleGrid } from '@mantine/core';
 import type { Reply } from '@scooter/api/client';
+import { timeZoneOf } from '@scooter/cities/city';
 import { dayAt } from '@scooter/domain/time';
 import { Link } from '@tanstack/react-router';
 import type { ReactNode } from 'react';
@@ -7,14 +8,14 @@ import { usePathId } from '../../data/address';
 import { useNow } from '../../data/session';
 import { useApi } from '../../data/use-api';
 import { Facts, Figures } from '../../ui/facts';
-import { calendarDay, cityName, date, dateTime, money, number, sentence, timeZoneOf } from '../../ui/format';
+import { calendarDay, cityName, date, dateTime, money, number, sentence } from '../../ui/format';
 import { Page } from '../../ui/page';
 import { PagedList } from '../../ui/paged-list';
 import { Panel } from '../../ui/panel';
 import { Loaded } from '../../ui/states';
-import { Table } from '../../ui/table';
 import { Notice, Tag } from '../../ui/tag';
 import { REJECT_LABELS } from '../review/outcome';
+import { StaffActions } from '../staff/staff-actions';
 import { TripList } from '../trips/trip-list';
 import { GrantButton, SuspensionButton } from './rider-actions';
 import { countryName, languageName, RiderStatus, riderName } from './rider-facts';
@@ -28,16 +29,6 @@ const MINUTE_REASONS: Record<string, string> = {
   trip: 'Used on a trip',
   pack_refund: 'Pack refunded',
   failed_refund: 'Refund failed',
-};
-
-const ACTIONS: Record<string, string> = {
-  'rider.suspend': 'Suspended',
-  'rider.reinstate': 'Reinstated',
-  'rider.grant_minutes': 'Granted minutes',
-  'review.approve': 'Approved documents',
-  'review.reject': 'Rejected documents',
-  'support.reply': 'Replied',
-  'support.close': 'Closed the thread',
 };
 
 function Account({ rider }: { rider: Rider }): ReactNode {
@@ -100,22 +91,8 @@ function RiderRecord({ rider }: { rider: Rider }): ReactNode {
           ]}
         />
       </SimpleGrid>
-      <TripList riderId={id} title="Trips" />
-      {staffActions.length > 0 && (
-        <Panel title="What staff did lately" flush>
-          <Table
-            label="What staff did lately"
-            rows={staffActions}
-            rowKey={(entry) => entry.id}
-            columns={[
-              { header: 'When', cell: (entry) => dateTime(entry.at, cityId) },
-              { header: 'Who', wrap: true, cell: (entry) => entry.staffName },
-              { header: 'What', cell: (entry) => ACTIONS[entry.action] ?? sentence(entry.action) },
-              { header: 'Reason', wrap: true, cell: (entry) => entry.reason },
-            ]}
-          />
-        </Panel>
-      )}
+      <TripList riderId={id} />
+      <StaffActions actions={staffActions} cityId={cityId} />
     </>
   );
 }
@@ -143,6 +120,12 @@ export default function RiderPage(): ReactNode {
                 Messages
               </Button>
             )}
+            <Button
+              variant="subtle"
+              renderRoot={(props) => <Link {...props} to="/payments" search={{ q: id, city: undefined }} />}
+            >
+              Payments
+            </Button>
             <GrantButton rider={living} />
             <SuspensionButton rider={living} />
           </>

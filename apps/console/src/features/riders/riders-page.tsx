@@ -1,4 +1,5 @@
 import type { ReactNode } from 'react';
+import { useCityLabel } from '../../data/city';
 import type { Filter } from '../../ui/filters';
 import { cityName, date } from '../../ui/format';
 import { Page } from '../../ui/page';
@@ -12,7 +13,7 @@ const FILTERS: Filter[] = [
 
 export default function RidersPage(): ReactNode {
   return (
-    <Page title="Riders">
+    <Page title="Riders" subtitle={useCityLabel()}>
       <PagedList
         label="Riders"
         route="GET /api/v1/staff/riders"

@@ -3,9 +3,10 @@ import type { AuditEntry } from '@scooter/api/endpoints/staff';
 import { Link } from '@tanstack/react-router';
 import type { ReactNode } from 'react';
 import type { Filter } from '../../ui/filters';
-import { cityName, dateTime, sentence } from '../../ui/format';
+import { cityName, dateTime } from '../../ui/format';
 import { Page } from '../../ui/page';
 import { PagedList } from '../../ui/paged-list';
+import { actionName, detailsInWords, subjectName } from './audit-words';
 
 const FILTERS: Filter[] = [{ kind: 'search', label: 'Person, action, id or reason' }, { kind: 'days' }];
 const PAGES_OF_SUBJECTS: Record<string, string> = {
@@ -15,33 +16,23 @@ const PAGES_OF_SUBJECTS: Record<string, string> = {
   payment: '/payments',
 };
 
-const withShortIds = (text: string): string => text.replace(/(\w{8})(-\w{4}){3}-\w{12}/g, '$1');
-
-/** `document.view` on a rider is "View document", and `rider.suspend` on one just "Suspend". */
-function deedOf({ action, subject }: AuditEntry): string {
-  const [thing = '', verb = ''] = action.split('.');
-  return sentence(subject.startsWith(thing) ? verb : `${verb} ${thing}`);
-}
-
 function Subject({ subject }: { subject: string }): ReactNode {
-  const [kind = '', id = ''] = subject.split(' ');
-  const short = (kind === 'scooter' ? 'Moped' : sentence(kind)) + withShortIds(subject.slice(kind.length));
-  const page = PAGES_OF_SUBJECTS[kind];
-  return page ? <Link to={`${page}/${id}`}>{short}</Link> : <span title={subject}>{short}</span>;
+  const [thing = '', id = ''] = subject.split(' ');
+  const page = PAGES_OF_SUBJECTS[thing];
+  return page ? (
+    <Link to={`${page}/${id}`}>{subjectName(subject)}</Link>
+  ) : (
+    <span title={subject}>{subjectName(subject)}</span>
+  );
 }
 
-function Why({ entry: { reason, details } }: { entry: AuditEntry }): ReactNode {
-  const facts = Object.entries(details ?? {}).map(
-    ([name, value]) => `${name}: ${typeof value === 'string' ? value : JSON.stringify(value)}`,
-  );
+function Details({ entry }: { entry: AuditEntry }): ReactNode {
   return (
     <>
-      {reason}
-      {facts.length > 0 && (
-        <Text size="xs" c="dimmed" lineClamp={3}>
-          {withShortIds(facts.join(' · '))}
-        </Text>
-      )}
+      {entry.reason}
+      <Text size="xs" c="dimmed">
+        {detailsInWords(entry).join(' · ')}
+      </Text>
     </>
   );
 }
@@ -62,10 +53,10 @@ export default function AuditLogPage(): ReactNode {
         columns={[
           { header: 'When', cell: (entry) => dateTime(entry.at, entry.cityId) },
           { header: 'Who', cell: (entry) => entry.staffName },
-          { header: 'Did', cell: deedOf },
+          { header: 'What', cell: (entry) => actionName(entry.action) },
           { header: 'To', wrap: true, cell: (entry) => <Subject subject={entry.subject} /> },
           { header: 'City', minor: true, cell: (entry) => entry.cityId && cityName(entry.cityId) },
-          { header: 'Why', wrap: true, cell: (entry) => <Why entry={entry} /> },
+          { header: 'Reason and details', wrap: true, cell: (entry) => <Details entry={entry} /> },
         ]}
       />
     </Page>

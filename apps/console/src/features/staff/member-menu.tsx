@@ -23,7 +23,7 @@ export function MemberMenu({
     <>
       <Menu position="bottom-end">
         <Menu.Target>
-          <ActionIcon variant="subtle" size={27} display="flex" ml="auto" aria-label={`Manage ${member.name}`}>
+          <ActionIcon variant="subtle" aria-label={`Manage ${member.name}`}>
             <Ellipsis size={18} />
           </ActionIcon>
         </Menu.Target>

@@ -60,7 +60,7 @@ export default function StaffPage(): ReactNode {
           },
           {
             header: 'Actions',
-            hideHeader: true,
+            actions: true,
             cell: (member) => <MemberMenu member={member} onHandover={setHandover} />,
           },
         ]}

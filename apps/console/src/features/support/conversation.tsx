@@ -24,7 +24,7 @@ export function Conversation({ thread }: { thread: ThreadSummary }): ReactNode {
     placeholderData: keepPreviousData,
   });
   return (
-    <Panel flush display="flex" mih={0} style={{ flexDirection: 'column' }}>
+    <Panel flush>
       <Loaded query={messages}>
         {({ pages }) => (
           <>

@@ -1,6 +1,7 @@
-import { SECOND_MS } from '@scooter/domain/time';
 import type { ReactNode } from 'react';
+import { useCityLabel } from '../../data/city';
 import { useNow } from '../../data/session';
+import { QUEUE_MS } from '../../data/use-api';
 import type { Filter } from '../../ui/filters';
 import { cityName, duration } from '../../ui/format';
 import { Page } from '../../ui/page';
@@ -16,13 +17,13 @@ const FILTERS: Filter[] = [
 export default function InboxPage(): ReactNode {
   const now = useNow();
   return (
-    <Page title="Support">
+    <Page title="Support" subtitle={useCityLabel()}>
       <PagedList
         label="Threads"
         route="GET /api/v1/staff/support-threads"
         exportRoute="GET /api/v1/staff/support-threads.csv"
         filters={FILTERS}
-        refreshMs={10 * SECOND_MS}
+        refreshMs={QUEUE_MS}
         empty={{ title: 'Nobody is waiting for an answer', hint: 'Messages from Help & contact appear here.' }}
         rowKey={(thread) => thread.riderId}
         rowLink={(thread) => `/support/${thread.riderId}`}

@@ -18,7 +18,9 @@ export function LinkedTrip({ id }: { id: string }): ReactNode {
             of={{
               Moped: <Plate>{trip.plate}</Plate>,
               Started: trip.startedAt && dateTime(trip.startedAt, trip.cityId),
-              Billed: bill && `${bill.billedMinutes} min, ${bill.packMinutesUsed} from packs`,
+              Billed:
+                bill &&
+                `${bill.billedMinutes} min${bill.packMinutesUsed > 0 ? `, ${bill.packMinutesUsed} from packs` : ''}`,
               Distance: trip.distanceM !== null && distance(trip.distanceM),
               Price: bill && money(bill.amountCents),
               State: <TripState trip={trip} />,

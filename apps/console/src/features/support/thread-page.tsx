@@ -1,9 +1,8 @@
 import type { Reply } from '@scooter/api/client';
-import { SECOND_MS } from '@scooter/domain/time';
 import { Link } from '@tanstack/react-router';
 import type { ReactNode } from 'react';
 import { usePathId } from '../../data/address';
-import { useApi } from '../../data/use-api';
+import { QUEUE_MS, useApi } from '../../data/use-api';
 import { Facts } from '../../ui/facts';
 import { cityName, money, number } from '../../ui/format';
 import { Page } from '../../ui/page';
@@ -40,11 +39,7 @@ function RiderPanel({ rider }: Pick<Thread, 'rider'>): ReactNode {
 
 export default function ThreadPage(): ReactNode {
   const riderId = usePathId();
-  const query = useApi(
-    'GET /api/v1/staff/support-threads/:riderId',
-    { params: { riderId } },
-    { refreshMs: 10 * SECOND_MS },
-  );
+  const query = useApi('GET /api/v1/staff/support-threads/:riderId', { params: { riderId } }, { refreshMs: QUEUE_MS });
   return (
     <Page
       fill

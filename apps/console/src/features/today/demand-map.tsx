@@ -39,8 +39,6 @@ export default function DemandMap(): ReactNode {
     <Panel
       title="Demand"
       flush
-      display="flex"
-      style={{ flexDirection: 'column' }}
       actions={
         <>
           {chooser}

@@ -64,7 +64,7 @@ function Item({ attention: { kind, count, since, cities } }: { attention: Attent
         {number(count)}
       </span>
       <div>
-        <Link to={to} search={search}>
+        <Link to={to} search={to === '/fleet' ? { ...search, map: cities[0]?.cityId } : search}>
           {count === 1 ? one : many}
         </Link>
         <Text size="xs" c="dimmed">

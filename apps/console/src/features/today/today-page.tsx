@@ -1,13 +1,14 @@
 import { SegmentedControl, SimpleGrid, Stack } from '@mantine/core';
 import type { Dashboard, Takings } from '@scooter/api/endpoints/staff-today';
+import { timeZoneOf } from '@scooter/cities/city';
 import { dayAt, SECOND_MS } from '@scooter/domain/time';
 import { lazy, type ReactNode, Suspense } from 'react';
 import { useAddress } from '../../data/address';
-import { useCityFilter } from '../../data/city';
+import { useCityFilter, useCityLabel } from '../../data/city';
 import { useNow } from '../../data/session';
 import { useApi } from '../../data/use-api';
 import { Figures } from '../../ui/facts';
-import { calendarDay, cityName, counted, number, roundMoney, timeZoneOf } from '../../ui/format';
+import { calendarDay, counted, number, roundMoney } from '../../ui/format';
 import { Page } from '../../ui/page';
 import { Panel } from '../../ui/panel';
 import { Loaded, Loading } from '../../ui/states';
@@ -117,7 +118,7 @@ export default function TodayPage(): ReactNode {
     { refreshMs: 20 * SECOND_MS, keepPrevious: true },
   );
   return (
-    <Page title="Today" subtitle={`${cityId ? cityName(cityId) : 'All cities'} · ${today}`}>
+    <Page title="Today" subtitle={`${useCityLabel()} · ${today}`}>
       <Needs />
       <Loaded query={dashboard}>
         {({ cities, hours, days }) => (

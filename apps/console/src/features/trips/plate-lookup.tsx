@@ -1,10 +1,11 @@
-import { Modal, NativeSelect, Stack, Text, TextInput } from '@mantine/core';
+import { Modal, Stack, Text, TextInput } from '@mantine/core';
 import { isNotEmpty, useForm } from '@mantine/form';
 import type { Reply } from '@scooter/api/client';
 import { Link } from '@tanstack/react-router';
 import { type ReactNode, useState } from 'react';
 import { api } from '../../data/api';
-import { useMyCities, useOneCity } from '../../data/city';
+import { useOneCity } from '../../data/city';
+import { CityField } from '../../ui/city-field';
 import { CityTimeField } from '../../ui/city-time-field';
 import { Facts } from '../../ui/facts';
 import { Form } from '../../ui/form';
@@ -56,11 +57,7 @@ export function PlateLookup({ onClose }: { onClose: () => void }): ReactNode {
       >
         <Text c="dimmed">Copy these from the fine. The look-up is kept in the audit log.</Text>
         <TextInput label="Plate" data-autofocus {...form.getInputProps('plate')} />
-        <NativeSelect
-          label="Where"
-          data={useMyCities().map((value) => ({ value, label: cityName(value) }))}
-          {...form.getInputProps('cityId')}
-        />
+        <CityField label="Where" {...form.getInputProps('cityId')} />
         <CityTimeField label="When" cityId={form.values.cityId} step={60} {...form.getInputProps('at')} />
         {found && <Holder found={found} />}
       </Form>

@@ -1,8 +1,10 @@
 import { Text } from '@mantine/core';
 import type { TripDetail } from '@scooter/api/endpoints/staff-trips';
+import type { PaymentState, RefundState } from '@scooter/domain/payment';
 import type { EndFailure } from '@scooter/domain/rental/rental';
 import type { ReactNode } from 'react';
-import { counted, dateTime, duration, money, sentence, timeOfDay } from '../../ui/format';
+import { counted, date, dateTime, duration, money, sentence, timeOfDay } from '../../ui/format';
+import { stateName } from '../payments/payment-state';
 import classes from './timeline.module.css';
 import { FAILURE_WORDS } from './trip-state';
 
@@ -32,7 +34,7 @@ function moneyLine(what: string, { state, amountCents }: Details): Line {
   const failed = state === 'failed' || state === 'needs_rider';
   return [
     failed ? 'trouble' : 'main',
-    `${what} of ${money(Number(amountCents))}: ${String(state).replace('_', ' the ')}`,
+    `${what} of ${money(Number(amountCents))}: ${stateName(state as PaymentState | RefundState).toLowerCase()}`,
   ];
 }
 
@@ -79,9 +81,13 @@ export function Timeline({ trip: { timeline, cityId } }: { trip: TripDetail }): 
     <ol className={classes.timeline}>
       {timeline.map(({ at, kind, details, staffName, reason }, i) => {
         const [weight, text] = LINES[kind](details);
+        // A refund or a late charge can come days after the ride.
+        const day = date(at, cityId);
+        const isNewDay = day !== date(timeline[i - 1]?.at ?? at, cityId);
         return (
           <li key={i} className={classes.entry} data-weight={weight}>
             <time dateTime={at} title={dateTime(at, cityId)}>
+              {isNewDay && <b>{day} </b>}
               {timeOfDay(at, cityId)}
             </time>
             <span className={classes.mark} />

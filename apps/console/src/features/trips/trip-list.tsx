@@ -1,25 +1,24 @@
 import type { StaffTrip } from '@scooter/api/endpoints/staff-trips';
-import { SECOND_MS } from '@scooter/domain/time';
 import type { ReactNode } from 'react';
 import { useNow } from '../../data/session';
+import { QUEUE_MS } from '../../data/use-api';
 import type { Filter } from '../../ui/filters';
-import { cityName, dateTime, distance, duration, money } from '../../ui/format';
+import { cityName, dateTime, distance, exactDuration, money } from '../../ui/format';
 import { PagedList } from '../../ui/paged-list';
 import type { Column } from '../../ui/table';
 import { Plate } from '../../ui/tag';
 import { riderNameOf, TripState } from './trip-state';
 
 interface TripListProps {
+  /** For a panel of a rider's page, which shows their trips in every city. */
   riderId?: string;
-  /** For a part of a rider's page, which shows their trips in every city. */
-  title?: string;
   filters?: Filter[];
 }
 
-export function TripList({ riderId, title, filters }: TripListProps): ReactNode {
+export function TripList({ riderId, filters }: TripListProps): ReactNode {
   const now = useNow();
   const lengthOf = ({ startedAt, endedAt }: StaffTrip): string | null =>
-    startedAt && duration((endedAt ? Date.parse(endedAt) : now) - Date.parse(startedAt));
+    startedAt && exactDuration((endedAt ? Date.parse(endedAt) : now) - Date.parse(startedAt));
   const columns: Column<StaffTrip>[] = [
     { header: 'Started', cell: (trip) => dateTime(trip.startedAt ?? trip.reservedAt, trip.cityId) },
     { header: 'Rider', wrap: true, cell: riderNameOf },
@@ -38,17 +37,17 @@ export function TripList({ riderId, title, filters }: TripListProps): ReactNode 
   return (
     <PagedList
       label="Trips"
-      title={title}
+      title={riderId && 'Trips'}
       route="GET /api/v1/staff/trips"
       exportRoute="GET /api/v1/staff/trips.csv"
-      query={title ? { riderId, cityId: undefined } : { riderId }}
+      query={riderId ? { riderId, cityId: undefined } : undefined}
       filters={filters}
-      pageSize={title ? 10 : undefined}
-      refreshMs={15 * SECOND_MS}
+      pageSize={riderId ? 10 : undefined}
+      refreshMs={QUEUE_MS}
       empty={{ title: 'No trips yet' }}
       rowKey={(trip) => trip.id}
       rowLink={(trip) => `/trips/${trip.id}`}
-      columns={title ? columns.filter(({ header, minor }) => header !== 'Rider' && !minor) : columns}
+      columns={riderId ? columns.filter(({ header, minor }) => header !== 'Rider' && !minor) : columns}
     />
   );
 }

@@ -1,10 +1,9 @@
 import { Grid, Stack } from '@mantine/core';
 import type { TripDetail } from '@scooter/api/endpoints/staff-trips';
-import { SECOND_MS } from '@scooter/domain/time';
 import { Link } from '@tanstack/react-router';
 import type { ReactNode } from 'react';
 import { usePathId } from '../../data/address';
-import { useApi } from '../../data/use-api';
+import { LIVE_MS, useApi } from '../../data/use-api';
 import { Facts, Figures } from '../../ui/facts';
 import { cityName, dateTime, distance, money } from '../../ui/format';
 import { Page } from '../../ui/page';
@@ -88,11 +87,11 @@ function Details({ trip }: { trip: TripDetail }): ReactNode {
                 }}
               />
             </Panel>
-            {trip.phase === 'ended' && <TripPayment tripId={id} />}
           </Stack>
         </Grid.Col>
         <Grid.Col span={{ base: 12, md: 5 }}>
           <Stack>
+            {trip.phase === 'ended' && <TripPayment tripId={id} />}
             <TripEvidence trip={trip} />
             <Panel title="Timeline">
               <Timeline trip={trip} />
@@ -105,7 +104,7 @@ function Details({ trip }: { trip: TripDetail }): ReactNode {
 }
 
 export default function TripPage(): ReactNode {
-  const query = useApi('GET /api/v1/staff/trips/:id', { params: { id: usePathId() } }, { refreshMs: 5 * SECOND_MS });
+  const query = useApi('GET /api/v1/staff/trips/:id', { params: { id: usePathId() } }, { refreshMs: LIVE_MS });
   const { data } = query;
   return (
     <Page

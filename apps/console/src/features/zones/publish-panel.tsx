@@ -12,12 +12,11 @@ import { ReasonField, validateReason } from '../../ui/reason-dialog';
 import { Loading } from '../../ui/states';
 import { Table } from '../../ui/table';
 import { Notice, Plate } from '../../ui/tag';
+import { PLACE_NAMES } from '../fleet/condition';
 import type { Draft } from './use-draft';
 import classes from './zones.module.css';
 
 export type ZoneCheck = Reply<'POST /api/v1/staff/cities/:id/zones/check'>;
-
-const WOULD_BE = { outside_zone: 'Outside the zone', no_parking: 'In no-parking' };
 
 function Stranded({ of, noun, advice }: { of: ZoneCheck['mopeds']; noun: string; advice: string }): ReactNode {
   if (of.count === 0) return <Notice tone="good">No {noun} would be stranded.</Notice>;
@@ -34,7 +33,7 @@ function Stranded({ of, noun, advice }: { of: ZoneCheck['mopeds']; noun: string;
           rowKey={(row) => row.scooterId}
           columns={[
             { header: 'Plate', cell: (row) => <Plate>{row.plate}</Plate> },
-            { header: 'Would be', cell: (row) => WOULD_BE[row.verdict] },
+            { header: 'Would be', cell: (row) => PLACE_NAMES[row.verdict] },
           ]}
         />
       </div>

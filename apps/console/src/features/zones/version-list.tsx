@@ -43,8 +43,7 @@ export function VersionList({ city, draft }: { city: City; draft: Draft }): Reac
         },
         {
           header: 'State',
-          hideHeader: true,
-          numeric: true,
+          actions: true,
           cell: ({ version }) =>
             version === city.zoneVersion ? (
               <Tag tone="good">In force</Tag>

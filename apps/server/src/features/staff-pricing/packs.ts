@@ -7,7 +7,7 @@ import { inTransaction } from '../../db/database';
 import { type Refusal, refuse } from '../../refusal';
 import { addPack, changePack, findPack } from '../billing/packs';
 import { packProducts, packPurchases, payments } from '../billing/tables';
-import { logChange } from '../staff/audit-log';
+import { beforeAndAfter, logChange } from '../staff/audit-log';
 import { inCities } from '../staff/city-scope';
 import { type CsvColumns, csvEuros } from '../staff/csv-export';
 import { USE_WINDOW_MS } from './prices';
@@ -66,8 +66,7 @@ export async function editPack(ctx: Context, staff: Staff, id: string, edit: Pac
     if (!before) return refuse('not_found');
     const after = await changePack(tx, id, edit);
     if (!after) return refuse('edit_conflict');
-    const terms = ({ priceCents, active }: SavedPack) => ({ priceCents, active });
-    const details = { before: terms(before), after: terms(after) };
+    const details = beforeAndAfter(before, { priceCents: after.priceCents, active: after.active });
     await logChange(tx, ctx, staff, { action: 'pack.edit', subject: `pack ${id}`, details });
     return after;
   });

@@ -8,7 +8,7 @@ import { inTransaction, onlyRow } from '../../db/database';
 import { isRefusal, type Refusal } from '../../refusal';
 import { changePrices } from '../cities/change-prices';
 import { cities } from '../cities/tables';
-import { logChange } from '../staff/audit-log';
+import { beforeAndAfter, logChange } from '../staff/audit-log';
 import { citiesInScope, refuseOutside } from '../staff/city-scope';
 import { type CsvColumns, csvEuros } from '../staff/csv-export';
 import { takingsByHour, total } from '../staff-today/hourly-takings';
@@ -53,7 +53,7 @@ export async function editPrices(
       const changed = await changePrices(tx, ctx, { ...edit, cityId });
       if (isRefusal(changed)) return changed;
       const { revision: _, ...after } = edit;
-      const details = { before, after };
+      const details = beforeAndAfter(before, after);
       await logChange(tx, ctx, staff, { action: 'prices.edit', subject: `city ${cityId}`, cityId, details });
       return { ...after, ...changed };
     })

@@ -4,7 +4,7 @@ import type { Context } from '../../context';
 import { inTransaction } from '../../db/database';
 import { type Refusal, refuse, refuseField } from '../../refusal';
 import { addPromoCode, changePromoCode, lockPromoCode } from '../promos/promo-codes';
-import { logChange } from '../staff/audit-log';
+import { beforeAndAfter, logChange } from '../staff/audit-log';
 import { type ListedPromo, todayAtOffice, withState } from './list-promos';
 
 const refuseCityStaff = (): Refusal =>
@@ -33,7 +33,8 @@ export function editPromo(
     if (!promo) return refuse('not_found');
     if (promo.revision !== revision) return refuse('edit_conflict');
     if (terms.maxUses < promo.uses) return refuseField('maxUses', `Must be at least the ${promo.uses} uses so far`);
-    await logChange(tx, ctx, staff, { action: 'promo.edit', subject: `promo ${code}`, details: terms });
+    const details = beforeAndAfter(promo, terms);
+    await logChange(tx, ctx, staff, { action: 'promo.edit', subject: `promo ${code}`, details });
     return withState(ctx, await changePromoCode(tx, code, { ...terms, revision: revision + 1 }));
   });
 }

@@ -1,3 +1,4 @@
+import { timeZoneOf } from '@scooter/cities/city';
 import { type PromoState, promoState } from '@scooter/domain/promo';
 import type { Staff } from '@scooter/domain/staff';
 import { type Day, dayAt } from '@scooter/domain/time';
@@ -11,7 +12,7 @@ import { type PromoCode, promoCodes, promoRedemptions, type Redemption } from '.
 import { rentals } from '../rentals/tables';
 import { inCities } from '../staff/city-scope';
 import { type CsvColumns, csvTime } from '../staff/csv-export';
-import { containing, timeZoneOf } from '../staff/list-filters';
+import { containing } from '../staff/list-filters';
 
 export type ListedPromo = PromoCode & { state: PromoState };
 type Use = Redemption & Pick<Rider, 'name' | 'cityId'> & { hasRidden: boolean };
@@ -28,7 +29,7 @@ export const PROMO_COLUMNS: CsvColumns<ListedPromo> = {
 };
 
 export function todayAtOffice(ctx: Context): Day {
-  return dayAt(ctx.clock.now(), timeZoneOf(undefined));
+  return dayAt(ctx.clock.now(), timeZoneOf());
 }
 
 export function withState(ctx: Context, promo: PromoCode): ListedPromo {

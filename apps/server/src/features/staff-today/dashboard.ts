@@ -1,9 +1,8 @@
 import type { Dashboard } from '@scooter/api/endpoints/staff-today';
-import { CITIES, type CityId } from '@scooter/cities/city';
+import { CITIES, type CityId, timeZoneOf } from '@scooter/cities/city';
 import { isOffered } from '@scooter/domain/scooter';
 import { DAY_MS, type Day, dayAt, type Instant } from '@scooter/domain/time';
 import type { Context } from '../../context';
-import { timeZoneOf } from '../staff/list-filters';
 import { startOfHour, sumTrips, takingsByHour, total } from './hourly-takings';
 
 const DAYS_SHOWN = 28;

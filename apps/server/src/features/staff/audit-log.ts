@@ -22,6 +22,14 @@ export interface Change {
   details?: Record<string, unknown>;
 }
 
+/** The details of an edit: the fields that it set, as they were and as they are. */
+export function beforeAndAfter<Edit extends object>(
+  before: NoInfer<Edit>,
+  after: Edit,
+): { before: object; after: Edit } {
+  return { before: Object.fromEntries(Object.entries(before).filter(([field]) => field in after)), after };
+}
+
 /** Call in the transaction that makes the change, so that neither can exist without the other. */
 export async function logChange(
   tx: Database,

@@ -1,4 +1,4 @@
-import { CITIES, CITY_IDS, type CityId } from '@scooter/cities/city';
+import { type CityId, timeZoneOf } from '@scooter/cities/city';
 import type { Day } from '@scooter/domain/time';
 import { type AnyColumn, and, ilike, or, type SQL, sql } from 'drizzle-orm';
 
@@ -9,11 +9,6 @@ export function escapeLike(text: string): string {
 /** Rows in which any of the columns contains the typed text, in either case. */
 export function containing(text: string | undefined, ...columns: AnyColumn[]): SQL | undefined {
   return text === undefined ? undefined : or(...columns.map((column) => ilike(column, `%${escapeLike(text)}%`)));
-}
-
-/** With no city chosen, days are those of the first city, which most of the others share. */
-export function timeZoneOf(cityId: CityId | undefined): string {
-  return CITIES[cityId ?? CITY_IDS[0]].timeZone;
 }
 
 /** Rows from the start of `from` to the end of `to`, in the city's time zone. */

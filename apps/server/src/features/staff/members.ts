@@ -7,7 +7,7 @@ import { type Database, inTransaction, onlyRow } from '../../db/database';
 import { type Page, type PageQuery, selectPage } from '../../db/paging';
 import { isRefusal, type Refusal, refuse } from '../../refusal';
 import { hashPassword } from '../accounts/passwords';
-import { type Actor, logChange } from './audit-log';
+import { type Actor, beforeAndAfter, logChange } from './audit-log';
 import { containing } from './list-filters';
 import { hasSecondFactor } from './second-factor';
 import { closeSessionsOf } from './sessions';
@@ -100,7 +100,8 @@ export function editMember(ctx: Context, admin: Staff, id: string, edit: StaffMe
         .returning(),
     );
     if (!after.active) await closeSessionsOf(tx, id);
-    await logChange(tx, ctx, admin, { action: 'staff.edit', subject: `staff ${after.email}`, details: changed });
+    const details = beforeAndAfter(before, changed);
+    await logChange(tx, ctx, admin, { action: 'staff.edit', subject: `staff ${after.email}`, details });
     return memberOf(after);
   });
 }

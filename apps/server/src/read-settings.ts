@@ -50,7 +50,7 @@ export function wholeNumber(min: number, max: number): z.ZodType<number> {
 
 export const port = wholeNumber(0, 65_535);
 
-const unlessMissing = (message: string) => (issue: { input?: unknown }) =>
+export const unlessMissing = (message: string) => (issue: { input?: unknown }) =>
   issue.input === undefined ? undefined : message;
 
 export const webAddress = z.url({ protocol: /^https?$/, error: unlessMissing('Must be an http or https address') });

@@ -7,13 +7,13 @@ export const REFUND_STATES = ['pending', 'refunded', 'failed'] as const;
 export type RefundState = (typeof REFUND_STATES)[number];
 
 /** A provider may forget our id after this long, and would then take a repeat for a new request. */
-export const PROVIDER_MEMORY_MS = 24 * HOUR_MS;
+const PROVIDER_MEMORY_MS = 24 * HOUR_MS;
 /** The last repeat has this long to arrive before the provider's silence is believed. */
 const LAST_REPEAT_MARGIN_MS = HOUR_MS;
 export const AUTHENTICATION_WINDOW_MS = HOUR_MS;
 /** Longer than a call to the provider may take, so that the sweeper leaves one in flight alone. */
 const FIRST_CHECK_MS = 15 * SECOND_MS;
-export const LONGEST_CHECK_GAP_MS = HOUR_MS;
+const LONGEST_CHECK_GAP_MS = HOUR_MS;
 
 /** The gap grows with the age of the request, so a rider's polling does not lengthen it. */
 export function nextCheckAt(createdAt: Instant, now: Instant): Instant {

@@ -50,7 +50,13 @@ export async function checkGatewayCommand(
   }
 
   const receiver = createPushReceiver(settings.GATEWAY_KEY, receive);
-  if (listenPort.data !== undefined) await receiver.listen({ port: listenPort.data, host: options.host });
+  if (listenPort.data !== undefined) {
+    await receiver.listen({ port: listenPort.data, host: options.host }).catch(({ code }: NodeJS.ErrnoException) => {
+      throw new ExpectedFailure(
+        `Cannot listen on ${options.host}:${listenPort.data} (${code}). Check --listen and --host.`,
+      );
+    });
+  }
   // A group of its own, so that it takes no status away from a running server.
   const gateway = await openGateway(settings, createLog('warn', process.stderr), { group: `check-${randomUUID()}` });
   gateway.onStatuses?.(async (statuses) => receive(statuses));

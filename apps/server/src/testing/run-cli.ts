@@ -7,7 +7,7 @@ export type Installation = readonly [node: string, main: string];
 const CHECKOUT: Installation = [process.execPath, fileURLToPath(new URL('../../dist/main.js', import.meta.url))];
 
 /** The process gets these settings and no others, whatever the shell that runs the tests has set. */
-export function spawnCli(args: string[], settings: Environment, [node, main] = CHECKOUT): Child {
+function spawnCli(args: string[], settings: Environment, [node, main] = CHECKOUT): Child {
   const { PATH, SYSTEMROOT } = process.env;
   return startChild(node, [main, ...args], { env: { PATH, SYSTEMROOT, ...settings } });
 }

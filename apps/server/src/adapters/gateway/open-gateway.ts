@@ -1,12 +1,16 @@
 import { DEFAULT_TOPIC_PREFIX } from '@scooter/api/gateway-mqtt';
 import { z } from 'zod';
+import { unlessMissing } from '../../read-settings';
 import { createHttpGateway } from './http-gateway';
 import type { MqttGatewayOptions } from './mqtt-gateway';
 import type { GatewayLink } from './vehicle-gateway';
 
 export const gatewaySettings = z.object({
   GATEWAY_URL: z
-    .url({ protocol: /^(https?|mqtts?)$/, error: 'Must start with https://, http://, mqtts:// or mqtt://' })
+    .url({
+      protocol: /^(https?|mqtts?)$/,
+      error: unlessMissing('Must start with https://, http://, mqtts:// or mqtt://'),
+    })
     .refine((url) => !/^https?:\/\/[^/]*@/i.test(url), 'Must hold no user name over HTTP, where GATEWAY_KEY is sent'),
   GATEWAY_KEY: z.string().regex(/^[!-~]{16,}$/, 'Must be at least 16 ASCII characters, with no spaces'),
   MQTT_TOPIC_PREFIX: z

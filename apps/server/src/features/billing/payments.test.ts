@@ -2,6 +2,7 @@ import { randomUUID } from 'node:crypto';
 import { afterAll, beforeAll, describe, expect, test } from 'vitest';
 import { TEST_CARDS } from '../../adapters/payments/test-cards';
 import { inTransaction } from '../../db/database';
+import { outcomesOf } from '../../testing/accounts';
 import { addCard, buyPacks, deleteAccount, minutesOf } from '../../testing/money';
 import { reserveNearest, takeRide } from '../../testing/rides';
 import { signInStaff } from '../../testing/sign-in-staff';
@@ -52,6 +53,13 @@ describe('packs', () => {
     expect([purchase.state, await minutesOf(rider)]).toEqual(['pending', 0]);
     expect((await rider.api('GET /api/v1/pack-purchases/:id', { params: purchase })).state).toBe('paid');
     expect(await minutesOf(rider)).toBe(30);
+  });
+
+  test('a rider who polls far faster than the app does is held back', async () => {
+    const rider = await server.rider();
+    const read = () => rider.api('GET /api/v1/payments/:id', { params: { id: rider.id } });
+    // Twice the limit and more, since its window may turn meanwhile.
+    expect(await outcomesOf(Array.from({ length: 301 }, read))).toContain('rate_limited');
   });
 
   test('a slow charge is credited by the sweeper, with nobody asking', async () => {

@@ -1,6 +1,7 @@
 import { readFileSync } from 'node:fs';
 import { createRequire } from 'node:module';
 import { buffer } from 'node:stream/consumers';
+import { light } from '@scooter/cities/palette';
 import { create, type Font } from 'fontkit';
 import PDFDocument from 'pdfkit';
 import type { ReceiptText } from './receipt-text';
@@ -11,10 +12,6 @@ const openFont = (name: string): Font =>
 // PDF's built-in fonts stop at Latin-1. Parsing these costs more than drawing a receipt, so it is done once.
 const FONTS = { regular: openFont('DejaVuSansCondensed'), bold: openFont('DejaVuSansCondensed-Bold') };
 
-const ASPHALT = '#14171A';
-const MUTED = '#555C61';
-const LINE = '#CDD0C8';
-const LIME = '#CCF522';
 const MARGIN = 50;
 const WIDTH = 495;
 const ITEM_WIDTH = 255;
@@ -36,9 +33,9 @@ export function drawReceipt(text: ReceiptText): Promise<Buffer> {
   // PDFKit takes an opened font, though its published types do not say so.
   for (const [name, font] of Object.entries(FONTS)) doc.registerFont(name, font as unknown as Buffer);
 
-  const style = (font: keyof typeof FONTS, size: number, colour = ASPHALT) =>
+  const style = (font: keyof typeof FONTS, size: number, colour = light.asphalt) =>
     doc.font(font).fontSize(size).fillColor(colour);
-  const rule = (y: number, colour = LINE) =>
+  const rule = (y: number, colour = light.line) =>
     doc
       .moveTo(MARGIN, y)
       .lineTo(MARGIN + WIDTH, y)
@@ -48,17 +45,17 @@ export function drawReceipt(text: ReceiptText): Promise<Buffer> {
     doc.text(value, MARGIN + ITEM_WIDTH + column * SUM_WIDTH, y, { width: SUM_WIDTH, align: 'right' });
   const roomAt = (y: number): number => (y + ROW_ROOM > doc.page.maxY() ? doc.addPage().y : y);
 
-  doc.rect(0, 0, doc.page.width, 96).fill(ASPHALT);
-  doc.rect(0, 96, doc.page.width, 5).fill(LIME);
+  doc.rect(0, 0, doc.page.width, 96).fill(light.asphalt);
+  doc.rect(0, 96, doc.page.width, 5).fill(light.lime);
   style('bold', 26, 'white').text(text.title.toLocaleUpperCase(words.locale), MARGIN, 40);
 
   const [operatorName = '', ...operatorDetails] = text.operator;
   style('bold', 11).text(operatorName, MARGIN, 130, { width: 220 });
-  style('regular', 10, MUTED).text(operatorDetails.join('\n'), MARGIN, doc.y + 3, { width: 220, lineGap: 3 });
+  style('regular', 10, light.muted).text(operatorDetails.join('\n'), MARGIN, doc.y + 3, { width: 220, lineGap: 3 });
   const operatorEnd = doc.y;
   doc.y = 130;
   for (const [label, value] of text.facts) {
-    style('regular', 8, MUTED).text(label, MARGIN + ITEM_WIDTH, doc.y, { width: WIDTH - ITEM_WIDTH });
+    style('regular', 8, light.muted).text(label, MARGIN + ITEM_WIDTH, doc.y, { width: WIDTH - ITEM_WIDTH });
     // Naming features makes PDFKit shape a whole line, which keeps a right-to-left name's words in order.
     style('regular', 10).text(value, { width: WIDTH - ITEM_WIDTH, features: [] });
     doc.y += 7;
@@ -68,13 +65,13 @@ export function drawReceipt(text: ReceiptText): Promise<Buffer> {
   style('bold', 9).text(words.item, MARGIN, y);
   for (const [column, heading] of [words.net, words.vat, words.total].entries()) sum(heading, column, y);
   y += 16;
-  rule(y, ASPHALT);
+  rule(y, light.asphalt);
   for (const line of text.lines) {
     y = roomAt(y) + 9;
     style('regular', 10);
     for (const [column, value] of [line.net, line.vat, line.total].entries()) sum(value, column, y);
     doc.text(line.item, MARGIN, y, { width: ITEM_WIDTH });
-    style('regular', 8.5, MUTED);
+    style('regular', 8.5, light.muted);
     sum(line.vatRate, 1, y + 15);
     doc.text(line.detail, MARGIN, y + 15, { width: ITEM_WIDTH, lineGap: 2 });
     y = Math.max(doc.y, y + 26) + 7;
@@ -89,7 +86,7 @@ export function drawReceipt(text: ReceiptText): Promise<Buffer> {
     sum(value, 2, y);
     y += 18;
   }
-  style('regular', 8.5, MUTED).text(words.note, MARGIN, y + 24, { width: WIDTH });
+  style('regular', 8.5, light.muted).text(words.note, MARGIN, y + 24, { width: WIDTH });
   doc.end();
   return buffer(doc);
 }

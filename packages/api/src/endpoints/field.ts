@@ -1,12 +1,17 @@
 import { ROUND_LIMITS, STOP_STATES } from '@scooter/domain/field/round';
 import { TASK_CAUSES } from '@scooter/domain/field/tasks';
+import { REPORT_CATEGORIES } from '@scooter/domain/report';
 import { z } from 'zod';
 import type { EndpointTable, RefusalTable } from '../endpoint';
 import { byId, cityId, instant, latLng, page, pageQuery, queryNumber } from '../fields';
 import { CSV, cityFilter, reason, searchText } from './staff';
 
 /** `categories` and `safety` are those of a reported fault. */
-const work = z.object({ cause: z.enum(TASK_CAUSES), categories: z.array(z.string()), safety: z.boolean() });
+const work = z.object({
+  cause: z.enum(TASK_CAUSES),
+  categories: z.array(z.enum(REPORT_CATEGORIES)),
+  safety: z.boolean(),
+});
 export type Work = z.output<typeof work>;
 
 const moped = z.object({

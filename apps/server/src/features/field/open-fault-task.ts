@@ -1,3 +1,4 @@
+import type { ReportCategory } from '@scooter/domain/report';
 import { sql } from 'drizzle-orm';
 import type { Context } from '../../context';
 import type { Database } from '../../db/database';
@@ -6,7 +7,7 @@ import { fieldTasks } from './tables';
 export interface ReportedFault {
   scooterId: string;
   reportId: string;
-  category: string;
+  category: ReportCategory;
   safety: boolean;
 }
 

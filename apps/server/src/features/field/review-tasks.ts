@@ -7,7 +7,6 @@ import { rentals } from '../rentals/tables';
 import { fieldTasks } from './tables';
 
 const TASKS_A_READ = 2000;
-const NONE: readonly TaskCause[] = [];
 
 interface Verdict {
   scooterId: string;
@@ -15,9 +14,10 @@ interface Verdict {
   lastSeen: number | null;
 }
 
-async function openCauses(db: Database, ids: readonly string[] | undefined): Promise<Map<string, TaskCause[]>> {
+/** The mopeds that have an open task, for each cause that has any. */
+async function openTasks(db: Database, ids: readonly string[] | undefined): Promise<[TaskCause, Set<string>][]> {
   const { id, scooterId, cause, closedAt } = fieldTasks;
-  const causes = new Map<string, TaskCause[]>();
+  const byCause = new Map<TaskCause, Set<string>>();
   for (let after: number | undefined = 0; after !== undefined; ) {
     const rows: { id: number; scooterId: string; cause: TaskCause }[] = await db
       .select({ id, scooterId, cause })
@@ -25,10 +25,10 @@ async function openCauses(db: Database, ids: readonly string[] | undefined): Pro
       .where(and(isNull(closedAt), gt(id, after), ids && inArray(scooterId, ids)))
       .orderBy(id)
       .limit(TASKS_A_READ);
-    for (const row of rows) causes.set(row.scooterId, [...(causes.get(row.scooterId) ?? NONE), row.cause]);
+    for (const row of rows) byCause.set(row.cause, (byCause.get(row.cause) ?? new Set<string>()).add(row.scooterId));
     after = rows[TASKS_A_READ - 1]?.id;
   }
-  return causes;
+  return [...byCause];
 }
 
 async function unconfirmedScooters({ db, clock }: Context): Promise<Set<string>> {
@@ -78,7 +78,7 @@ async function store({ db, clock }: Context, shown: Verdict[], fixed: Verdict[])
 
 /** Opens and closes tasks by the latest readings of these mopeds, or of the whole fleet. */
 export async function reviewTasks(ctx: Context, ids?: readonly string[]): Promise<void> {
-  const open = await openCauses(ctx.db, ids);
+  const open = await openTasks(ctx.db, ids);
   const unconfirmed = await unconfirmedScooters(ctx);
   const shown: Verdict[] = [];
   const fixed: Verdict[] = [];
@@ -87,7 +87,7 @@ export async function reviewTasks(ctx: Context, ids?: readonly string[]): Promis
     const { id: scooterId, lastSeen, rentalId, cityId } = scooter;
     const isUnconfirmed = rentalId !== null && unconfirmed.has(scooterId);
     const situation = { now, parking: ctx.cities.get(cityId).parking, isUnconfirmed };
-    const known = open.get(scooterId) ?? NONE;
+    const known = open.filter(([, scooterIds]) => scooterIds.has(scooterId)).map(([cause]) => cause);
     for (const cause of known) if (isFixed(cause, scooter, situation)) fixed.push({ scooterId, cause, lastSeen });
     for (const cause of causesShownBy(scooter, situation)) {
       if (!known.includes(cause)) shown.push({ scooterId, cause, lastSeen });

@@ -1,6 +1,7 @@
 import type { CityId } from '@scooter/cities/city';
 import type { StopState } from '@scooter/domain/field/round';
 import type { TaskCause } from '@scooter/domain/field/tasks';
+import type { ReportCategory } from '@scooter/domain/report';
 import { sql } from 'drizzle-orm';
 import {
   bigint,
@@ -27,7 +28,7 @@ export const fieldTasks = pgTable(
     /** When the reading that opened or closed it arrived, so that a process that lags cannot undo either. */
     judgedOn: instant(),
     /** Of a fault: every category reported, whether any is a safety fault, and the latest report. */
-    categories: text().array().notNull().default([]),
+    categories: text().$type<ReportCategory>().array().notNull().default([]),
     safety: boolean().notNull().default(false),
     reportId: uuid(),
     visitedAt: instant(),

@@ -3,8 +3,9 @@ import { type Bounds, type LatLng, METRES_PER_DEGREE, metresPerDegreeOfLongitude
 export interface Cell<Item, Summary> {
   readonly key: number;
   readonly items: Item[];
-  /** Whatever was worked out from the items. Cleared when one comes, goes or is placed again. */
+  /** Whatever was worked out from the items, and whether one has since come, gone or been placed again. */
   summary: Summary | null;
+  changed: boolean;
 }
 
 export interface Placed<Item, Summary> extends LatLng {
@@ -31,12 +32,12 @@ export class Grid<Item extends Placed<Item, Summary>, Summary> {
   /** Adds an item, or follows it after it has changed. */
   place(item: Item): void {
     const key = keyOf(rowOf(item.lat), columnOf(item.lng));
-    if (item.cell) item.cell.summary = null;
+    if (item.cell) item.cell.changed = true;
     if (key === item.cell?.key) return;
     this.#remove(item);
-    const cell = this.#cells.get(key) ?? { key, items: [], summary: null };
+    const cell = this.#cells.get(key) ?? { key, items: [], summary: null, changed: true };
     this.#cells.set(key, cell);
-    cell.summary = null;
+    cell.changed = true;
     item.cell = cell;
     item.slot = cell.items.push(item) - 1;
   }

@@ -38,15 +38,25 @@ function pinJsonOf(scooter: LiveScooter): string {
 }
 
 function offersIn(cell: Cell<LiveScooter, Offers>, now: Instant): Offers {
-  if (cell.summary && now <= cell.summary.validUntil) return cell.summary;
-  const offers: Offers = { validUntil: Infinity, scooters: [], positions: [], pins: null };
+  cell.summary ??= { validUntil: Infinity, scooters: [], positions: [], pins: null };
+  const offers = cell.summary;
+  if (!cell.changed && now <= offers.validUntil) return offers;
+
+  // In place: on a very large fleet, new arrays would be half of all the garbage that outlives a request.
+  const { scooters, positions } = offers;
+  let [size, firstSeen] = [0, Infinity];
   for (const scooter of cell.items) {
     if (!isOffered(scooter, now)) continue;
-    offers.scooters.push(scooter);
-    offers.positions.push(scooter.lat, scooter.lng);
-    offers.validUntil = Math.min(offers.validUntil, (scooter.lastSeen ?? now) + SILENT_AFTER_MS);
+    positions[2 * size] = scooter.lat;
+    positions[2 * size + 1] = scooter.lng;
+    scooters[size++] = scooter;
+    firstSeen = Math.min(firstSeen, scooter.lastSeen ?? now);
   }
-  cell.summary = offers;
+  scooters.length = size;
+  positions.length = 2 * size;
+  offers.validUntil = firstSeen + SILENT_AFTER_MS;
+  offers.pins = null;
+  cell.changed = false;
   return offers;
 }
 

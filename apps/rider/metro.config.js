@@ -11,6 +11,10 @@ for (const file of ['maplibre-gl.mjs', 'maplibre-gl-worker.mjs']) {
 
 const config = getDefaultConfig(__dirname);
 config.resolver.assetExts.push('woff2');
+// A browser runs a module when it is first used, so the map does not wait for the other screens' code.
+config.transformer.getTransformOptions = async (_entries, { platform }) => ({
+  transform: { experimentalImportSupport: true, inlineRequires: platform === 'web' },
+});
 
 // In development the page comes from Metro, which passes the server's paths on to the sandbox.
 const SERVER_PATHS = /^\/(api|sandbox|healthz)\b/;

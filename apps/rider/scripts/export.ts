@@ -13,13 +13,12 @@ function expoExport(outputDir: string, ...options: string[]): void {
   });
 }
 
-/** Lets the browser fetch the fonts beside the app's script, and the map's library while that script runs. */
-function addResourceHints(folder: string): void {
+/** Lets the browser fetch the fonts beside the app's script. */
+function preloadFonts(folder: string): void {
   const files = readdirSync(folder, { recursive: true, encoding: 'utf8' }).map((file) => file.split(sep).join('/'));
-  const hints = files.flatMap((file) => {
-    if (file.endsWith('.woff2')) return `<link rel="preload" href="/${file}" as="font" crossorigin>`;
-    return file.endsWith('/maplibre-gl.mjs') ? `<link rel="modulepreload" href="/${file}" fetchpriority="low">` : [];
-  });
+  const hints = files
+    .filter((file) => file.endsWith('.woff2'))
+    .map((file) => `<link rel="preload" href="/${file}" as="font" crossorigin>`);
   const page = join(folder, 'index.html');
   writeFileSync(page, readFileSync(page, 'utf8').replace('</body>', `${hints.join('\n')}\n</body>`));
 }
@@ -30,5 +29,5 @@ if (process.argv[2] === 'phones') {
 } else {
   const folder = resolve(app, process.env.RIDER_APP_DIR || 'dist');
   expoExport(folder, '--platform', 'web', ...process.argv.slice(3));
-  addResourceHints(folder);
+  preloadFonts(folder);
 }

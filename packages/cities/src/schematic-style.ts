@@ -5,6 +5,7 @@ import type {
   SymbolLayerSpecification,
 } from '@maplibre/maplibre-gl-style-spec';
 import type { CityId } from './city';
+import { dark, light, type Palette } from './palette';
 import { type MapFeatureKind, schematicMap } from './schematic-map';
 
 export interface StyleOptions {
@@ -13,12 +14,6 @@ export interface StyleOptions {
   /** Imported streets, drawn instead of the schematic roads: GeoJSON lines with `name` and `major` properties. */
   streets?: { url: string; attribution: string } | null;
 }
-
-const PALETTES = {
-  light: { land: '#E9EAE5', water: '#B7CFD8', park: '#CFDFBA', road: '#FFFFFF', kerb: '#CDD0C8', text: '#555C61' },
-  dark: { land: '#191C1F', water: '#13303B', park: '#1D2B1B', road: '#363B40', kerb: '#101214', text: '#A7AEB2' },
-};
-type Palette = (typeof PALETTES)['light'];
 
 /** With no `glyphs` in a style, MapLibre draws labels in the page's own fonts. */
 const FONTS = ['Barlow', 'Barlow-Regular', 'sans-serif'];
@@ -50,7 +45,7 @@ function line(id: string, selection: Selection, colour: string, [far, close]: [n
 function label(
   id: string,
   selection: Selection,
-  { text, land }: Palette,
+  { muted, mapLand }: Palette,
   minzoom: number,
   layout: SymbolLayerSpecification['layout'],
 ): SymbolLayerSpecification {
@@ -60,13 +55,14 @@ function label(
     ...selection,
     minzoom,
     layout: { 'text-field': ['get', 'name'], 'text-font': FONTS, 'text-size': 12, 'text-max-width': 7, ...layout },
-    paint: { 'text-color': text, 'text-halo-color': land, 'text-halo-width': 1.5 },
+    paint: { 'text-color': muted, 'text-halo-color': mapLand, 'text-halo-width': 1.5 },
   };
 }
 
 /** The built-in map. It asks no server for tiles, glyphs or sprites. */
 export function schematicStyle({ cityId, scheme, streets }: StyleOptions): StyleSpecification {
-  const palette = PALETTES[scheme];
+  const palette = scheme === 'dark' ? dark : light;
+  const kerb = scheme === 'dark' ? dark.ground : light.line;
   const minor = streets ? imported(false) : schematic('street');
   const major = streets ? imported(true) : schematic('avenue', 'ring');
   const alongLine = { 'symbol-placement': 'line', 'symbol-spacing': 320 } as const;
@@ -77,15 +73,15 @@ export function schematicStyle({ cityId, scheme, streets }: StyleOptions): Style
       ...(streets && { streets: { type: 'geojson', data: streets.url, attribution: streets.attribution } }),
     },
     layers: [
-      { id: 'land', type: 'background', paint: { 'background-color': palette.land } },
-      { id: 'parks', type: 'fill', ...schematic('park'), paint: { 'fill-color': palette.park } },
-      { id: 'water', type: 'fill', ...schematic('water'), paint: { 'fill-color': palette.water } },
-      line('rivers', schematic('river'), palette.water, [4, 220]),
-      line('canals', schematic('canal'), palette.water, [2, 70]),
-      line('minor-roads', minor, palette.road, [0.6, 20]),
-      line('major-kerbs', major, palette.kerb, [2.6, 38]),
-      line('major-roads', major, palette.road, [1.6, 34]),
-      ...(streets ? [] : [line('ring-roads', schematic('ring'), palette.road, [3, 44])]),
+      { id: 'land', type: 'background', paint: { 'background-color': palette.mapLand } },
+      { id: 'parks', type: 'fill', ...schematic('park'), paint: { 'fill-color': palette.mapPark } },
+      { id: 'water', type: 'fill', ...schematic('water'), paint: { 'fill-color': palette.mapWater } },
+      line('rivers', schematic('river'), palette.mapWater, [4, 220]),
+      line('canals', schematic('canal'), palette.mapWater, [2, 70]),
+      line('minor-roads', minor, palette.mapRoad, [0.6, 20]),
+      line('major-kerbs', major, kerb, [2.6, 38]),
+      line('major-roads', major, palette.mapRoad, [1.6, 34]),
+      ...(streets ? [] : [line('ring-roads', schematic('ring'), palette.mapRoad, [3, 44])]),
       label('minor-road-names', minor, palette, 14, alongLine),
       label('major-road-names', major, palette, 12.5, alongLine),
       label('river-names', schematic('river', 'canal'), palette, 12, alongLine),

@@ -2,6 +2,7 @@ import { focusManager, QueryClientProvider } from '@tanstack/react-query';
 import { type ReactNode, useEffect, useState } from 'react';
 import { AppState } from 'react-native';
 import { wipeStorage } from '../platform/storage';
+import { meQuery } from './me';
 import { watchConnection } from './online';
 import { persistCache } from './persisted-cache';
 import { queryClient } from './queries';
@@ -22,6 +23,8 @@ async function followSession(): Promise<() => void> {
 
   currentSession.set(await readSession());
   await switchCache();
+  // The answer travels while the first screens are being drawn.
+  if (sessionId !== undefined) void queryClient.prefetchQuery(meQuery);
   const unsubscribe = currentSession.subscribe(() => {
     if (currentSession.get()?.id !== sessionId) void switchCache();
   });

@@ -1,3 +1,4 @@
+import type { Pin } from '@scooter/api/endpoints/fleet';
 import type { Route } from '@scooter/api/table';
 import { CITY_IDS } from '@scooter/cities/city';
 import { RENTAL_PHASES } from '@scooter/domain/rental/rental';
@@ -13,6 +14,11 @@ const areas = object({ zone: geometry, noParking: geometry });
 const rental = object({ id: text, plate: text, cityId, phase: text.oneOf(RENTAL_PHASES), pricePerMinuteCents: figure });
 const trip = rental.shape({ startedAt: text, pausedMs: figure, amountCents: figure, endFailures: array().required() });
 const tripWithRoute = trip.shape({ route: geometry });
+
+/** A schema for each of a thousand pins would hold up the first screen. */
+function isPin(pin: Partial<Pin> | null): boolean {
+  return typeof pin?.id === 'string' && [pin.lat, pin.lng, pin.batteryPct, pin.rangeKm].every(Number.isFinite);
+}
 
 /** All that may outlive the app, and the shape that it must still have when it is read back. */
 const PERSISTED: Partial<Record<Route | typeof CLOCK_KEY, Schema>> = {
@@ -33,7 +39,7 @@ const PERSISTED: Partial<Record<Route | typeof CLOCK_KEY, Schema>> = {
   }),
   'GET /api/v1/scooters': object({
     box: object({ south: figure, west: figure, north: figure, east: figure }).required(),
-    pins: array(object({ id: text, lat: figure, lng: figure, batteryPct: figure, rangeKm: figure })).required(),
+    pins: array().test((pins) => pins?.every(isPin) ?? false),
   }),
   'GET /api/v1/trips': object({ pages: array(object({ items: array(trip).required() })).required() }),
   'GET /api/v1/trips/:id': tripWithRoute,

@@ -5,6 +5,7 @@ import { refusal } from '../../testing/fake-server';
 import { mapDouble } from '../../testing/maps-double';
 import { pass, press, renderApp, restartApp } from '../../testing/render-app';
 import { CENTRE, sampleCity, samplePin, sampleReservation, square } from '../../testing/samples';
+import { pollIntervalMs } from './use-pins';
 
 const PIN = 'Scooter, 80% battery, 64 km range';
 const onFoot = { distanceM: 310, minutes: 4, followsStreets: true };
@@ -153,6 +154,15 @@ test('among hundreds of pins, one that someone reserves is gone within 5 seconds
   await pass(4000);
   await waitFor(() => expect(screen.queryByLabelText(PIN)).toBeNull());
   expect(server.callsTo('GET /api/v1/scooters')).toHaveLength(fetches);
+});
+
+test.each([
+  [10, 2500],
+  [500, 20_000],
+  [1500, 60_000],
+  [3000, 102_484],
+])('%i pins are refreshed every %i ms, so that no minute holds a reply too many', (pinCount, intervalMs) => {
+  expect(Math.round(pollIntervalMs(pinCount))).toBe(intervalMs);
 });
 
 test('a zone that gains a hole and a part gets new polygons', async () => {

@@ -48,6 +48,9 @@ export function clusterPins(pins: readonly Pin[]): (view: MapView) => Markers {
         markers.clusters.push({ lat, lng, count: properties.point_count, members });
       }
     }
+    // In a steady order, so that no marker is moved in the page while it is pressed or has the focus.
+    markers.pins.sort((a, b) => (a.id < b.id ? -1 : 1));
+    markers.clusters.sort((a, b) => b.lat - a.lat);
     return markers;
   };
 }

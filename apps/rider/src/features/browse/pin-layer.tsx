@@ -60,9 +60,11 @@ interface PinLayerProps {
 
 export function PinLayer({ pins, exceptId, onChoose }: PinLayerProps): ReactNode {
   const stage = useStage();
-  // Deferred, so that drawing new markers yields to the rider's next gesture.
-  const view = useDeferredValue(useStore(stage.view));
-  const shownPins = useDeferredValue(pins);
+  // Deferred, so that drawing new markers yields to the rider's next gesture. The first ones wait for nothing.
+  const latestView = useStore(stage.view);
+  const view = useDeferredValue(latestView) ?? latestView;
+  const deferredPins = useDeferredValue(pins);
+  const shownPins = deferredPins.length > 0 ? deferredPins : pins;
   const look = useOnline() ? 'offered' : 'stale';
   const markersIn = useMemo(() => clusterPins(shownPins.filter(({ id }) => id !== exceptId)), [shownPins, exceptId]);
   const markers = useMemo(() => view && markersIn(view), [markersIn, view]);

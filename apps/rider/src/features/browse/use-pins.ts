@@ -19,7 +19,7 @@ const TAKEN_POLL_MS = 3500;
 const BYTES_A_MINUTE = 62_000;
 /** As measured on the wire, compressed. */
 const BYTES = { request: 900, pin: 35 };
-const FIRST_BOX_M = 1000;
+const NO_MAP_BOX_M = 1000;
 
 export interface PinsInView {
   box: Bounds;
@@ -28,7 +28,9 @@ export interface PinsInView {
 
 /** A street's worth of pins is refreshed every few seconds, and a city's worth only as often as the data budget allows. */
 export function pollIntervalMs(pinCount: number): number {
-  return Math.max(FASTEST_POLL_MS, (MINUTE_MS * (BYTES.request + pinCount * BYTES.pin)) / BYTES_A_MINUTE);
+  const affordable = BYTES_A_MINUTE / (BYTES.request + pinCount * BYTES.pin);
+  // In whole replies, or some minutes would hold one more than the budget allows.
+  return Math.max(FASTEST_POLL_MS, MINUTE_MS / (Math.floor(affordable) || affordable));
 }
 
 /** A little wider than the view, so that a small pan needs no request. */
@@ -74,13 +76,14 @@ function useWithoutTaken(view: PinsInView | undefined, fetchedAt: number): PinsI
 export function usePins(): PinsInView | undefined {
   const stage = useStage();
   const view = useStore(stage.view);
+  const mapFailed = useStore(stage.failed);
   const asked = useRef<Bounds>(null);
 
-  // Before the map has loaded, the pins are fetched for where it is going to look.
+  // With no map, the pins are fetched for where it would look.
   function wantedBox(): Bounds {
     const camera = stage.camera.get();
     const centre = 'fit' in camera ? centreOf(camera.fit) : camera.panTo;
-    return withMargin(stage.view.get()?.bounds ?? boxAround([centre], FIRST_BOX_M));
+    return withMargin(stage.view.get()?.bounds ?? boxAround([centre], NO_MAP_BOX_M));
   }
 
   const { data, dataUpdatedAt, refetch } = useQuery({
@@ -90,14 +93,15 @@ export function usePins(): PinsInView | undefined {
       asked.current = box;
       return { box, pins: await api('GET /api/v1/scooters', { query: box, signal }) };
     },
-    enabled: useIsFocused(),
+    enabled: useIsFocused() && (view !== null || mapFailed),
     retry: false,
     refetchInterval: (query) => pollIntervalMs(query.state.data?.pins.length ?? 0),
   });
 
+  // A move during the very first request is caught when its reply comes.
   useEffect(() => {
     if (view && asked.current && !covers(asked.current, view.bounds)) void refetch();
-  }, [view, refetch]);
+  }, [view, data, refetch]);
 
   return useWithoutTaken(data, dataUpdatedAt);
 }

@@ -1,9 +1,9 @@
 import { CITIES, type CityId } from '@scooter/cities/city';
 import { router, useIsFocused } from 'expo-router';
 import { StatusBar } from 'expo-status-bar';
-import { type ReactNode, useCallback, useState } from 'react';
+import { type ReactNode, type Ref, useCallback, useLayoutEffect, useRef, useState } from 'react';
 import { useTranslation } from 'react-i18next';
-import { StyleSheet, View } from 'react-native';
+import { type LayoutChangeEvent, StyleSheet, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { useOnline } from '../../data/online';
 import { useStore } from '../../data/store';
@@ -26,6 +26,14 @@ interface MapStageProps {
   children: ReactNode;
 }
 
+/** A view's height, known before the first paint so that the pins do not jump. Under another screen it is kept. */
+function useHeight(): [number, { ref: Ref<View>; onLayout: (event: LayoutChangeEvent) => void }] {
+  const ref = useRef<View>(null);
+  const [height, setHeight] = useState(0);
+  useLayoutEffect(() => setHeight(ref.current?.offsetHeight ?? 0), []);
+  return [height, { ref, onLayout: ({ nativeEvent: { layout } }) => layout.height > 0 && setHeight(layout.height) }];
+}
+
 export function MapStage({ cityId, accessory, children }: MapStageProps): ReactNode {
   const { t } = useTranslation();
   const { colors } = useTheme();
@@ -36,8 +44,8 @@ export function MapStage({ cityId, accessory, children }: MapStageProps): ReactN
   const camera = useStore(stage.camera);
   const failed = useStore(stage.failed);
   const onFailure = useCallback(() => stage.failed.set(true), [stage]);
-  const [top, setTop] = useState(0);
-  const [bottom, setBottom] = useState(0);
+  const [top, measureTop] = useHeight();
+  const [bottom, measureBottom] = useHeight();
 
   // Under a screen that a link opened, the map waits until it is first looked at.
   const focused = useIsFocused();
@@ -49,10 +57,7 @@ export function MapStage({ cityId, accessory, children }: MapStageProps): ReactN
       <View role="main" style={[styles.screen, { backgroundColor: colors.mapLand }]}>
         {focused && <StatusBar style="auto" />}
         <View style={styles.overlay}>
-          <View
-            style={[styles.top, { paddingTop: safeArea.top + space.md }]}
-            onLayout={({ nativeEvent: { layout } }) => layout.height > 0 && setTop(layout.height)}
-          >
+          <View style={[styles.top, { paddingTop: safeArea.top + space.md }]} {...measureTop}>
             <IconButton framed icon="menu" label={t('map.menu')} onPress={() => router.push('/menu')} />
             <View style={styles.notice}>
               {!online && <Banner tone="warning" icon="offline" title={t('map.offline')} />}
@@ -62,10 +67,7 @@ export function MapStage({ cityId, accessory, children }: MapStageProps): ReactN
           <View style={[styles.middle, failed && styles.blank]}>
             {failed ? <MopedDrawing width={120} ground={colors.mapLand} /> : <LocateButton />}
           </View>
-          <View
-            style={styles.bottom}
-            onLayout={({ nativeEvent: { layout } }) => layout.height > 0 && setBottom(layout.height)}
-          >
+          <View style={styles.bottom} {...measureBottom}>
             {children}
           </View>
         </View>

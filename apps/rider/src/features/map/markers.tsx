@@ -1,3 +1,4 @@
+import { dark } from '@scooter/cities/palette';
 import type { LatLng } from '@scooter/domain/geo';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
@@ -36,7 +37,7 @@ export function MopedMarker({ lat, lng, batteryPct, rangeKm, look, onPress }: Mo
   const { colors, scheme } = useTheme();
   const tag = useTagColours(look);
   const tone = look === 'chosen' ? 'onLime' : 'white';
-  const charge = batteryPct < LOW_BATTERY_PCT ? '#FFC366' : colors.lime;
+  const charge = batteryPct < LOW_BATTERY_PCT ? dark.warning : colors.lime;
   return (
     <StreetMap.Marker
       at={{ lat, lng }}

@@ -12,6 +12,12 @@ export interface MapView {
   zoom: number;
 }
 
+/** How much of the map lies under other things, in points. */
+export interface Insets {
+  top: number;
+  bottom: number;
+}
+
 /** Points kept free around a fitted box, so that a marker on its edge is whole and clear of the map's buttons. */
 export const FIT_MARGIN = { top: 56, right: 84, bottom: 28, left: 84 };
 export const CAMERA_MOVE_MS = 400;
@@ -25,8 +31,7 @@ export interface MapProps {
   /** Imported streets for the web's built-in map. */
   streets?: { url: string; attribution: string } | null;
   camera: CameraTarget;
-  /** How much of the map lies under other things, in points. */
-  insets?: { top: number; bottom: number };
+  insets?: Insets;
   /** A picture to look at, which takes no gestures. */
   still?: boolean;
   onViewChange?: (view: MapView) => void;

@@ -1,8 +1,8 @@
 import type { LineString, MultiPolygon } from '@scooter/domain/geo';
 import type { FillLayerSpecification, GeoJSONSource, LineLayerSpecification } from 'maplibre-gl';
-import { useEffect, useId, useMemo } from 'react';
+import { use, useEffect, useId, useMemo } from 'react';
 import type { AreasProps, LineProps } from '../map-parts';
-import { useOpenMap } from './maplibre';
+import { StyledMapContext } from './base-map';
 
 type Layer = Omit<FillLayerSpecification, 'id' | 'source'> | Omit<LineLayerSpecification, 'id' | 'source'>;
 
@@ -10,11 +10,11 @@ const HATCH_TILE = 20;
 
 /** Draws one geometry in layers, which must keep their identity between renders. */
 function useLayers(geometry: LineString | MultiPolygon, layers: Layer[]): void {
-  const { map, styled } = useOpenMap();
+  const map = use(StyledMapContext);
   const source = useId();
 
   useEffect(() => {
-    if (!styled) return;
+    if (!map) return;
     map.addSource(source, { type: 'geojson', data: { type: 'FeatureCollection', features: [] } });
     const ids = layers.map((layer, i) => {
       map.addLayer({ ...layer, id: `${source}${i}`, source });
@@ -26,12 +26,12 @@ function useLayers(geometry: LineString | MultiPolygon, layers: Layer[]): void {
       for (const id of ids) map.removeLayer(id);
       map.removeSource(source);
     };
-  }, [map, styled, source, layers]);
+  }, [map, source, layers]);
 
   // New layers come with a new, empty source.
   useEffect(() => {
-    if (styled) void map.getSource<GeoJSONSource>(source)?.setData(geometry);
-  }, [map, styled, source, layers, geometry]);
+    void map?.getSource<GeoJSONSource>(source)?.setData(geometry);
+  }, [map, source, layers, geometry]);
 }
 
 export function Line({ path, colour, dashed }: LineProps): null {
@@ -51,7 +51,10 @@ export function Line({ path, colour, dashed }: LineProps): null {
 }
 
 function hatchTile(colour: string): ImageData {
-  const pen = new OffscreenCanvas(HATCH_TILE, HATCH_TILE).getContext('2d') as OffscreenCanvasRenderingContext2D;
+  // Drawn on the GPU, the tile could be read back only once the map's shaders had compiled.
+  const pen = new OffscreenCanvas(HATCH_TILE, HATCH_TILE).getContext('2d', {
+    willReadFrequently: true,
+  }) as OffscreenCanvasRenderingContext2D;
   pen.strokeStyle = colour;
   pen.lineWidth = 3;
   for (const shift of [-HATCH_TILE, 0, HATCH_TILE]) {
@@ -69,12 +72,12 @@ const outline = (colour: string, width: number): Layer => ({
 });
 
 export function Areas({ zone, noParking, zoneColour, noParkingColour }: AreasProps): null {
-  const { map, styled } = useOpenMap();
+  const map = use(StyledMapContext);
   const pattern = `hatch${noParkingColour}`;
 
   useEffect(() => {
-    if (styled && !map.hasImage(pattern)) map.addImage(pattern, hatchTile(noParkingColour), { pixelRatio: 2 });
-  }, [map, styled, pattern, noParkingColour]);
+    if (map && !map.hasImage(pattern)) map.addImage(pattern, hatchTile(noParkingColour), { pixelRatio: 2 });
+  }, [map, pattern, noParkingColour]);
 
   const zoneLayers = useMemo(
     (): Layer[] => [

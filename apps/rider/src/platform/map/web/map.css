@@ -1,11 +1,14 @@
-/* The few rules that MapLibre needs for a canvas, markers and attribution. Its own sheet is 70 kB of controls. */
-.maplibregl-map {
+/* The markers, and the few rules that MapLibre needs. Its own sheet is 70 kB of controls. */
+.map {
+  position: absolute;
+  inset: 0;
+  z-index: 0;
   overflow: hidden;
   -webkit-tap-highlight-color: transparent;
 }
 
 .maplibregl-canvas,
-.maplibregl-marker {
+.map-marker {
   position: absolute;
   top: 0;
   left: 0;
@@ -16,12 +19,12 @@
   touch-action: none;
 }
 
-.maplibregl-marker {
+.map-marker {
   pointer-events: none;
   will-change: transform;
 }
 
-.maplibregl-marker > button {
+.map-marker > button {
   display: block;
   padding: 0;
   border: 0;

@@ -1,6 +1,6 @@
 import type * as MapLibre from 'maplibre-gl';
 import { version } from 'maplibre-gl/package.json';
-import { createContext, use } from 'react';
+import { preloadModule } from 'react-dom';
 import type { MapProps } from '../map-parts';
 
 export type Library = typeof MapLibre;
@@ -8,6 +8,11 @@ export type Library = typeof MapLibre;
 const STYLE_WITHIN_MS = 4000;
 /** metro.config.js puts the library here. */
 const LIBRARY_URL = `/assets/maplibre-${version}/maplibre-gl.mjs`;
+
+/** Downloads the library without running it. */
+export function preloadLibrary(): void {
+  preloadModule(LIBRARY_URL);
+}
 
 export function loadLibrary(): Promise<Library> {
   return import(/* @metro-ignore */ LIBRARY_URL);
@@ -28,19 +33,4 @@ export async function loadStyle({
   if (styleUrl && (await isReachable(styleUrl))) return styleUrl;
   const { schematicStyle } = await import('@scooter/cities/schematic-style');
   return schematicStyle({ cityId, scheme, streets });
-}
-
-export interface OpenMap {
-  library: Library;
-  map: MapLibre.Map;
-  /** Layers can be added only once this is true. Markers need not wait. */
-  styled: boolean;
-}
-
-export const MapContext = createContext<OpenMap | null>(null);
-
-export function useOpenMap(): OpenMap {
-  const open = use(MapContext);
-  if (!open) throw new Error('This belongs inside StreetMap.Canvas');
-  return open;
 }

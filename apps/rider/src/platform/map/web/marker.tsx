@@ -1,38 +1,37 @@
-import { type ReactNode, useLayoutEffect, useMemo } from 'react';
-import { createPortal } from 'react-dom';
+import { type ReactNode, use, useLayoutEffect, useRef } from 'react';
 import type { MarkerProps } from '../map-parts';
-import { useOpenMap } from './maplibre';
+import { MarkerLayerContext } from './marker-layer';
+import { pointOf } from './viewport';
+
+const ANCHORS = { bottom: 'translate(-50%, -100%)', centre: 'translate(-50%, -50%)' };
 
 export function Marker({ at: { lat, lng }, anchor, label, layer = 0, onPress, children }: MarkerProps): ReactNode {
-  const { library, map } = useOpenMap();
-  const marker = useMemo(
+  const markers = use(MarkerLayerContext);
+  const element = useRef<HTMLDivElement>(null);
+
+  // A gesture moves every marker in each frame, so it goes round React.
+  useLayoutEffect(
     () =>
-      new library.Marker({ element: document.createElement('div'), anchor: anchor === 'bottom' ? anchor : 'center' }),
-    [library, anchor],
+      markers?.follow((viewport) => {
+        const { x, y } = pointOf({ lat, lng }, viewport);
+        const transform = `translate(${Math.round(x)}px, ${Math.round(y)}px) ${ANCHORS[anchor]}`;
+        element.current?.style.setProperty('transform', transform);
+      }),
+    [markers, lat, lng, anchor],
   );
 
-  useLayoutEffect(() => {
-    marker.setLngLat({ lat, lng }).getElement().style.zIndex = String(layer);
-  }, [marker, lat, lng, layer]);
-
-  useLayoutEffect(() => {
-    const wrapper = marker.addTo(map).getElement();
-    // MapLibre makes every marker a button named "Map marker".
-    for (const name of ['role', 'aria-label', 'tabindex']) wrapper.removeAttribute(name);
-    return () => void marker.remove();
-  }, [marker, map]);
-
-  return createPortal(
-    onPress ? (
-      <button type="button" onClick={onPress}>
-        <span className="map-marker-name">{label}</span>
-        <div aria-hidden>{children}</div>
-      </button>
-    ) : (
-      <div role="img" aria-label={label}>
-        {children}
-      </div>
-    ),
-    marker.getElement(),
+  return (
+    <div ref={element} className="map-marker" style={{ zIndex: layer }}>
+      {onPress ? (
+        <button type="button" onClick={onPress}>
+          <span className="map-marker-name">{label}</span>
+          <div aria-hidden>{children}</div>
+        </button>
+      ) : (
+        <div role="img" aria-label={label}>
+          {children}
+        </div>
+      )}
+    </div>
   );
 }

@@ -13,6 +13,7 @@ import { type AccessTokens, createAccessTokens } from './features/accounts/acces
 import { CityCatalogue } from './features/cities/city-catalogue';
 import { LiveFleet } from './features/fleet/live-fleet';
 import { createMissedSearches, type MissedSearches } from './features/fleet/missed-searches';
+import { LastWritten } from './features/rentals/last-written';
 import { StreetAtlas } from './features/streets/street-atlas';
 import { createRateLimits, type RateLimits } from './http/rate-limits';
 
@@ -55,6 +56,7 @@ export interface Context extends Required<Parts> {
   tokens: AccessTokens;
   cities: CityCatalogue;
   fleet: LiveFleet;
+  lastWritten: LastWritten;
   missedSearches: MissedSearches;
   streets: StreetAtlas;
 }
@@ -73,6 +75,7 @@ export async function createContext(parts: Parts): Promise<Context> {
     tokens: createAccessTokens(settings.tokenKeys),
     cities,
     fleet: new LiveFleet(db, changes),
+    lastWritten: new LastWritten(),
     missedSearches: createMissedSearches({ db, clock, cities }),
     streets: new StreetAtlas(db, changes),
   };

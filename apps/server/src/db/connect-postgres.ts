@@ -1,4 +1,4 @@
-import { SECOND_MS } from '@scooter/domain/time';
+import { MINUTE_MS, SECOND_MS } from '@scooter/domain/time';
 import { drizzle } from 'drizzle-orm/node-postgres';
 import pg from 'pg';
 import type { Logger } from 'pino';
@@ -50,6 +50,8 @@ export async function connectPostgres(url: string, log: Logger): Promise<OpenDat
     application_name: 'scooter-sharing',
     max: POOL_SIZE,
     connectionTimeoutMillis: CONNECT_TIMEOUT_MS,
+    // A new connection signs in and plans each statement again, which a rider would wait for.
+    idleTimeoutMillis: 5 * MINUTE_MS,
     keepAlive: true,
     keepAliveInitialDelayMillis: 10 * SECOND_MS,
   });

@@ -28,7 +28,7 @@ export const fieldTasks = pgTable(
     /** When the reading that opened or closed it arrived, so that a process that lags cannot undo either. */
     judgedOn: instant(),
     /** Of a fault: every category reported, whether any is a safety fault, and the latest report. */
-    categories: text().$type<ReportCategory>().array().notNull().default([]),
+    categories: text().array().$type<ReportCategory[]>().notNull().default([]),
     safety: boolean().notNull().default(false),
     reportId: uuid(),
     visitedAt: instant(),

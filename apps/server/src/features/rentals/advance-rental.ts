@@ -14,7 +14,7 @@ import { notify } from '../notifications/notify';
 import { billTrip } from './bill-trip';
 import { parkingFor } from './parking-for';
 import { newsOf } from './rider-news';
-import { findRental, lockRental, type WhichRental } from './select-rentals';
+import { findRental, ifTheirs, lockRental, type WhichRental } from './select-rentals';
 import type { RentalRow } from './tables';
 import { derivedColumns, type StaffAction, updateRental } from './write-rental';
 
@@ -82,6 +82,7 @@ function followUp(
   scooter: Registration | null,
   paymentId?: string | null,
 ): Promise<void> {
+  ctx.lastWritten.keep(after);
   if (scooter) ctx.fleet.register(scooter);
   const calls: Promise<void>[] = [];
   if (after.command && after.command.id !== before.command?.id) calls.push(deliver(ctx, after, after.command));
@@ -125,15 +126,17 @@ export async function advanceRental(
   which: WhichRental,
   event: RentalEvent,
 ): Promise<Advanced | undefined> {
-  const before = await findRental(ctx.db, which);
+  const remembered = ifTheirs(ctx.lastWritten.take(which.id), which);
+  const before = remembered ?? (await findRental(ctx.db, which));
   if (!before) return undefined;
   const transition = await transitionOf(ctx.db, ctx, before, event);
   const { after, notes, refusal } = transition;
-  if (after === before) return { rental: before, refusal, followUp: NOTHING_FOLLOWS };
 
-  if (!endsTrip(transition) && newsOf(before, notes).length === 0) {
+  if (after !== before && !endsTrip(transition) && newsOf(before, notes).length === 0) {
     const written = await updateRental(ctx.db, ctx, transition);
     if (written) return { rental: after, refusal, followUp: followUp(ctx, transition, written.scooter) };
   }
+  if (remembered) return advanceRental(ctx, which, event);
+  if (after === before) return { rental: before, refusal, followUp: NOTHING_FOLLOWS };
   return inTransaction(ctx.db, (tx) => advanceRentalIn(tx, ctx, which, event));
 }

@@ -73,6 +73,7 @@ async function hold(ctx: Context, riderId: string, wanted: Wanted): Promise<Rent
     const written = (await insertRental(ctx.db, ctx, rental)) ?? (await insertUnderLocks(ctx, rental));
     if (!written?.scooter) return refuse('scooter_unavailable');
     ctx.fleet.register(written.scooter);
+    ctx.lastWritten.keep(rental);
     return rental;
   } catch (error) {
     const index = violatedUniqueIndex(error);

@@ -8,6 +8,8 @@ import { nearestPin, reserveNearest, startRide, takeRide } from '../../testing/r
 import { refusalOf, startTestServer } from '../../testing/test-server';
 import { purgeHistory } from '../fleet/history';
 import { scooterEvents } from '../fleet/tables';
+import { advanceRental } from './advance-rental';
+import { LastWritten } from './last-written';
 import { purgeRoutes } from './personal-data';
 import { findRental } from './select-rentals';
 
@@ -222,6 +224,20 @@ describe('riding', () => {
       next: null,
     });
   });
+});
+
+it('acts on what another process has since written, not on what this one remembers', async () => {
+  const rider = await server.rider({ cityId: 'milan' });
+  const { id } = await startRide(rider);
+  const elsewhere = { ...server.ctx, lastWritten: new LastWritten() };
+  const takeHelmets = (ctx, count) => advanceRental(ctx, { id }, { type: 'take_helmets', count });
+
+  await takeHelmets(elsewhere, 2);
+  await takeHelmets(server.ctx, 1);
+  expect(await findRental(server.ctx.db, { id })).toMatchObject({ helmetsTaken: 1 });
+  await advanceRental(elsewhere, { id }, { type: 'report_fault', severity: 'minor' });
+  await takeHelmets(server.ctx, 2);
+  expect(await findRental(server.ctx.db, { id })).toMatchObject({ helmetsTaken: 2, fault: 'minor' });
 });
 
 it("keeps a rider's rental from everyone else", async () => {

@@ -17,7 +17,7 @@ const byId = (lock?: SQL): SQL => sql`(
 const reading = gathered<{ id: string }, RentalRow>('find_rental', { answer: byId() });
 const locking = gathered<{ id: string }, RentalRow>('lock_rental', { answer: byId(sql`for no key update`) });
 
-function ifTheirs(rental: RentalRow | undefined, { riderId }: WhichRental): RentalRow | undefined {
+export function ifTheirs(rental: RentalRow | undefined, { riderId }: WhichRental): RentalRow | undefined {
   return riderId === undefined || rental?.riderId === riderId ? rental : undefined;
 }
 

@@ -26,6 +26,9 @@ describe.skipIf(!chromiumPath)('Today and trips', () => {
     await expectAccessible(page);
 
     await button(page, 'Force an end').click();
+    await page.getByLabel('Bill until').pressSequentially('0101');
+    await button(page, 'End and bill').click();
+    await see(page, /^Complete the date and time/);
     await button(page, /^First End/).click();
     await confirmWithReason(page, 'End and bill', 'Helmet stolen');
     await see(page, 'Charge of €0.87: paid');

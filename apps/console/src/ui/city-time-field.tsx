@@ -1,6 +1,6 @@
 import { TextInput, type TextInputProps } from '@mantine/core';
 import type { CityId } from '@scooter/cities/city';
-import type { ReactNode } from 'react';
+import type { ReactNode, Ref } from 'react';
 import { cityName } from './format';
 
 /** Its value is read with `fromClockField`. */
@@ -8,7 +8,7 @@ export function CityTimeField({
   cityId,
   label,
   ...field
-}: TextInputProps & { cityId: CityId; label: string }): ReactNode {
+}: TextInputProps & { cityId: CityId; label: string; ref?: Ref<HTMLInputElement> }): ReactNode {
   return (
     <TextInput
       type="datetime-local"

@@ -1,7 +1,7 @@
 import { Button, Group, Text } from '@mantine/core';
 import { useForm } from '@mantine/form';
 import type { TripDetail } from '@scooter/api/endpoints/staff-trips';
-import type { ReactNode } from 'react';
+import { type ReactNode, useRef } from 'react';
 import { api } from '../../data/api';
 import { CityTimeField } from '../../ui/city-time-field';
 import { DialogButton } from '../../ui/dialog-button';
@@ -17,11 +17,19 @@ function ForceEndDialog({
   trip: TripDetail;
   onClose: () => void;
 }): ReactNode {
-  const form = useForm({ initialValues: { at: '', reason: '' }, validate: { reason: validateReason } });
-  const moments = Object.entries({
-    'First End': timeline.find(({ kind }) => kind === 'end_requested')?.at,
-    'The start': startedAt,
+  const field = useRef<HTMLInputElement>(null);
+  const form = useForm({
+    initialValues: { at: '', reason: '' },
+    validate: {
+      // A half-typed time reads as an empty one, which would bill until now.
+      at: () => (field.current?.validity.badInput ? 'Complete the date and time, with its seconds, or clear it' : null),
+      reason: validateReason,
+    },
   });
+  const moments = { 'First End': timeline.find(({ kind }) => kind === 'end_requested')?.at, 'The start': startedAt };
+  // On the night that the clocks go back, a time on the clock names two moments.
+  const instantOf = (clock: string): string =>
+    Object.values(moments).find((at) => at && toClockField(at, cityId) === clock) ?? fromClockField(clock, cityId);
   return (
     <FormDialog
       title="Force an end"
@@ -31,20 +39,21 @@ function ForceEndDialog({
       onSubmit={({ at, reason }) =>
         api('POST /api/v1/staff/trips/:id/end', {
           params: { id },
-          body: { at: at ? fromClockField(at, cityId) : undefined, reason },
+          body: { at: at ? instantOf(at) : undefined, reason },
         })
       }
       onClose={onClose}
     >
       <Text>The rider pays up to the time that you choose. The moped is locked as soon as it stands still.</Text>
       <CityTimeField
+        ref={field}
         label="Bill until"
         description="Leave it empty to end now."
         cityId={cityId}
         {...form.getInputProps('at')}
       />
       <Group gap="xs">
-        {moments.map(
+        {Object.entries(moments).map(
           ([label, at]) =>
             at && (
               <Button key={label} onClick={() => form.setFieldValue('at', toClockField(at, cityId))}>

@@ -1,6 +1,6 @@
+import { light } from '@scooter/cities/palette';
 import type { LatLng } from '@scooter/domain/geo';
 import { type ReactNode, useEffect, useMemo } from 'react';
-import { ASPHALT, LIME } from '../ui/theme';
 import { useMap } from './city-map';
 import { GeoLayer } from './geo-layer';
 import { pointsOf } from './points';
@@ -18,7 +18,12 @@ export function PinLayer({ lat, lng }: LatLng): ReactNode {
       styles={[
         {
           type: 'circle',
-          paint: { 'circle-radius': 8, 'circle-color': LIME, 'circle-stroke-color': ASPHALT, 'circle-stroke-width': 3 },
+          paint: {
+            'circle-radius': 8,
+            'circle-color': light.lime,
+            'circle-stroke-color': light.asphalt,
+            'circle-stroke-width': 3,
+          },
         },
       ]}
     />

@@ -7,10 +7,10 @@
 /* The rail is asphalt in both schemes. */
 .top,
 .rail {
-  --ink: #f3f5ef;
-  --muted: #a7aeb2;
-  --raised: #282c30;
-  --line: #3a3f44;
+  --ink: var(--dark-ink);
+  --muted: var(--dark-muted);
+  --raised: var(--dark-raised);
+  --line: var(--dark-line);
   background: var(--asphalt);
   color: var(--ink);
 }
@@ -121,8 +121,8 @@
   min-width: 20px;
   margin-left: auto;
   padding: 0 5px;
-  background: #ffc366;
-  color: #14171a;
+  background: var(--dark-warning);
+  color: var(--on-lime);
   font-size: 0.875rem;
   line-height: 20px;
   text-align: center;

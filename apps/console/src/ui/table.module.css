@@ -135,6 +135,7 @@
   .table.table tr > [data-label] {
     display: flex;
     gap: 5px;
+    align-items: center;
     width: auto;
     min-width: 0;
     height: auto;
@@ -154,6 +155,7 @@
       --label: none;
       display: block;
       flex-basis: 100%;
+      order: -1;
     }
 
     &[data-first] {
@@ -181,7 +183,6 @@
   .table th[data-select]::after {
     margin-left: 7px;
     content: attr(data-label);
-    line-height: 20px;
   }
 
   .table thead:not(:has([data-select])) {

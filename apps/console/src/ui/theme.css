@@ -81,7 +81,12 @@ a {
   border-color: var(--muted);
 }
 
+.mantine-Modal-overlay {
+  background: var(--scrim);
+}
+
 .mantine-Modal-content {
+  border: var(--hairline);
   clip-path: var(--cut-sheet);
 }
 

@@ -5,61 +5,30 @@ import {
   useComputedColorScheme,
   type VariantColorsResolver,
 } from '@mantine/core';
-
-export const ASPHALT = '#14171A';
-export const LIME = '#CCF522';
-
-const LIGHT = {
-  ground: '#F1F2EE',
-  surface: '#FFFFFF',
-  raised: '#E5E7E1',
-  line: '#CDD0C8',
-  ink: '#14171A',
-  muted: '#555C61',
-  asphalt: ASPHALT,
-  lime: LIME,
-  good: '#2C6A0A',
-  'good-ground': '#E3F2CF',
-  warning: '#8A4B00',
-  'warning-ground': '#FFE9C2',
-  danger: '#B3200E',
-  'danger-ground': '#FFE1DC',
-  busy: '#0B5C8A',
-  'busy-ground': '#D9ECF6',
-};
-export type Colours = typeof LIGHT;
-
-const DARK: Colours = {
-  ground: '#101214',
-  surface: '#1B1E21',
-  raised: '#282C30',
-  line: '#3A3F44',
-  ink: '#F3F5EF',
-  muted: '#A7AEB2',
-  asphalt: '#000000',
-  lime: LIME,
-  good: '#A9E04B',
-  'good-ground': '#22300F',
-  warning: '#FFC366',
-  'warning-ground': '#3A2A0C',
-  danger: '#FF9484',
-  'danger-ground': '#40160F',
-  busy: '#7CC7F0',
-  'busy-ground': '#10293A',
-};
+import { dark, light, type Palette } from '@scooter/cities/palette';
 
 export function useScheme(): 'light' | 'dark' {
   return useComputedColorScheme('light', { getInitialValueInEffect: false });
 }
 
 /** For maps, which cannot read CSS variables. Everything else uses `var(--ink)` and its kind. */
-export function useColours(): Colours {
-  return useScheme() === 'dark' ? DARK : LIGHT;
+export function useColours(): Palette {
+  return useScheme() === 'dark' ? dark : light;
 }
 
-function variablesOf(colours: Colours): Record<string, string> {
+/** `goodGround` becomes `--good-ground`. */
+function named(colours: Palette, prefix = ''): Record<string, string> {
+  return Object.fromEntries(
+    Object.entries(colours).map(([name, value]) => [
+      `--${prefix}${name.replace(/[A-Z]/g, '-$&').toLowerCase()}`,
+      value,
+    ]),
+  );
+}
+
+function variablesOf(colours: Palette): Record<string, string> {
   return {
-    ...Object.fromEntries(Object.entries(colours).map(([name, value]) => [`--${name}`, value])),
+    ...named(colours),
     '--mantine-color-body': colours.surface,
     '--mantine-color-text': colours.ink,
     '--mantine-color-bright': colours.ink,
@@ -78,9 +47,10 @@ function variablesOf(colours: Colours): Record<string, string> {
 }
 
 export const cssVariables: CSSVariablesResolver = () => ({
-  variables: {},
-  light: variablesOf(LIGHT),
-  dark: variablesOf(DARK),
+  // For what stands on asphalt in both schemes.
+  variables: named(dark, 'dark-'),
+  light: variablesOf(light),
+  dark: variablesOf(dark),
 });
 
 /** A filled button is the page's one main action: lime, or red when it destroys something. */
@@ -90,7 +60,7 @@ const variantColorResolver: VariantColorsResolver = ({ variant, color }) => {
   if (variant === 'filled') {
     return dangerous
       ? { background: text, hover: `color-mix(in srgb, ${text}, var(--ink) 15%)`, color: 'var(--surface)', border: '0' }
-      : { background: LIME, hover: `color-mix(in srgb, ${LIME}, ${ASPHALT} 10%)`, color: ASPHALT, border: '0' };
+      : { background: light.lime, hover: light.limePressed, color: light.onLime, border: '0' };
   }
   const bare = variant === 'subtle' || variant === 'transparent';
   return {
@@ -122,28 +92,28 @@ export const theme = createTheme({
     red: shades('danger'),
     // Mantine's own parts pick their greys by position.
     gray: [
-      LIGHT.ground,
-      LIGHT.raised,
-      LIGHT.raised,
-      LIGHT.line,
-      LIGHT.line,
-      LIGHT.muted,
-      LIGHT.muted,
-      LIGHT.muted,
-      LIGHT.ink,
-      LIGHT.ink,
+      light.ground,
+      light.raised,
+      light.raised,
+      light.line,
+      light.line,
+      light.muted,
+      light.muted,
+      light.muted,
+      light.ink,
+      light.ink,
     ],
     dark: [
-      DARK.ink,
-      DARK.muted,
-      DARK.muted,
-      DARK.muted,
-      DARK.line,
-      DARK.raised,
-      DARK.surface,
-      DARK.surface,
-      DARK.ground,
-      DARK.asphalt,
+      dark.ink,
+      dark.muted,
+      dark.muted,
+      dark.muted,
+      dark.line,
+      dark.raised,
+      dark.surface,
+      dark.surface,
+      dark.ground,
+      dark.asphalt,
     ],
   },
   primaryColor: 'ink',

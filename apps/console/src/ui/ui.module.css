@@ -20,6 +20,13 @@
   text-decoration: none;
 }
 
+@media (pointer: coarse) {
+  .back {
+    min-height: var(--control-height);
+    margin-top: -12px;
+  }
+}
+
 .back:hover {
   color: var(--ink);
 }

@@ -32,7 +32,7 @@
   grid-template-columns: 35mm minmax(0, 1fr);
   align-items: center;
   padding: 1.5mm 2mm 1.5mm 1mm;
-  outline: 1px dashed #cdd0c8;
+  outline: 1px dashed #ccc;
   outline-offset: -0.5px;
 }
 

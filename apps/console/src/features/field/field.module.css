@@ -85,7 +85,7 @@
 
 .number[data-current] {
   background: var(--lime);
-  color: var(--asphalt);
+  color: var(--on-lime);
 }
 
 .number[data-past] {

@@ -1,3 +1,4 @@
+import { light } from '@scooter/cities/palette';
 import { boundsOf, type LatLng, type Position } from '@scooter/domain/geo';
 import type { ExpressionSpecification } from 'maplibre-gl';
 import { type ReactNode, useEffect, useMemo } from 'react';
@@ -6,7 +7,6 @@ import { GeoLayer } from '../../map/geo-layer';
 import { PathLayer } from '../../map/path-layer';
 import { pointsOf } from '../../map/points';
 import { CityZone } from '../../map/zone-layer';
-import { ASPHALT, LIME } from '../../ui/theme';
 import classes from './field.module.css';
 import type { RoundPartProps } from './stop-list';
 
@@ -60,8 +60,8 @@ export function RoundMap({ round: { cityId, from, stops }, current, onPick }: Ro
               layout: { 'circle-sort-key': ifCurrent(1, 0) },
               paint: {
                 'circle-radius': ifCurrent(15, 11),
-                'circle-color': ifCurrent(LIME, ASPHALT),
-                'circle-stroke-color': ifCurrent(ASPHALT, '#FFFFFF'),
+                'circle-color': ifCurrent(light.lime, light.asphalt),
+                'circle-stroke-color': ifCurrent(light.asphalt, light.white),
                 'circle-stroke-width': ifCurrent(3, 1.5),
               },
             },
@@ -73,7 +73,7 @@ export function RoundMap({ round: { cityId, from, stops }, current, onPick }: Ro
                 'text-padding': 0,
                 'symbol-sort-key': ifCurrent(0, 1),
               },
-              paint: { 'text-color': ifCurrent(ASPHALT, '#FFFFFF') },
+              paint: { 'text-color': ifCurrent(light.asphalt, light.white) },
             },
           ]}
         />

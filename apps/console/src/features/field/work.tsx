@@ -1,6 +1,6 @@
 import type { Stop, Work } from '@scooter/api/endpoints/field';
 import type { TaskCause } from '@scooter/domain/field/tasks';
-import { REPORT_CATEGORY_NAMES, type ReportCategory } from '@scooter/domain/report';
+import { REPORT_CATEGORY_NAMES } from '@scooter/domain/report';
 import { HELMETS_PER_SCOOTER } from '@scooter/domain/scooter';
 import type { Instant } from '@scooter/domain/time';
 import type { ReactNode } from 'react';
@@ -47,7 +47,7 @@ export function instructionFor(
       return 'Close the case. Done locks it';
     case 'fault':
       return `Repair: ${work.categories
-        .map((category) => REPORT_CATEGORY_NAMES[category as ReportCategory])
+        .map((category) => REPORT_CATEGORY_NAMES[category])
         .join('; ')
         .toLowerCase()}`;
     case 'silent':

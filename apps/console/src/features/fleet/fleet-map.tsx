@@ -1,6 +1,7 @@
 import { Group } from '@mantine/core';
 import { useMediaQuery } from '@mantine/hooks';
 import type { FleetFilters } from '@scooter/api/endpoints/staff-fleet';
+import { dark, light } from '@scooter/cities/palette';
 import { useNavigate } from '@tanstack/react-router';
 import { type ReactNode, useMemo } from 'react';
 import { LIVE_MS, useApi } from '../../data/use-api';
@@ -12,14 +13,13 @@ import { useMapCity } from '../../map/use-map-city';
 import { CityZone } from '../../map/zone-layer';
 import { counted, number } from '../../ui/format';
 import type { Tone } from '../../ui/tag';
-import { ASPHALT, LIME } from '../../ui/theme';
 import { TONES } from './condition';
 import classes from './fleet.module.css';
 
 /** Bright in both schemes, inside an asphalt ring. Later ones are drawn on top. */
 const DOTS: Record<Tone, { label: string; colour: string }> = {
-  good: { label: 'On offer', colour: LIME },
-  plain: { label: 'Out of service', colour: '#A7AEB2' },
+  good: { label: 'On offer', colour: light.lime },
+  plain: { label: 'Out of service', colour: dark.muted },
   busy: { label: 'Rented', colour: '#2E9BE0' },
   warning: { label: 'Needs a visit', colour: '#FFA41F' },
   danger: { label: 'At risk', colour: '#F0321A' },
@@ -32,7 +32,7 @@ const STYLE: LayerStyle = {
   paint: {
     'circle-color': ['get', 'colour'],
     'circle-radius': ['interpolate', ['linear'], ['zoom'], 11, ['get', 'radius'], 16, 8],
-    'circle-stroke-color': ASPHALT,
+    'circle-stroke-color': light.asphalt,
     'circle-stroke-width': ['interpolate', ['linear'], ['zoom'], 11, 0.75, 16, 1.5],
   },
 };

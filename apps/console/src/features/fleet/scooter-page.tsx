@@ -51,7 +51,7 @@ function Status({ scooter }: { scooter: ScooterDetail }): ReactNode {
             Lock: locked === null ? 'Not reported' : locked ? 'Locked' : 'Unlocked',
             Speed: speedKmh ? `${number(speedKmh)} km/h` : null,
           }),
-          Place: parking === 'allowed' ? PLACE_NAMES[parking] : <Tag tone="danger">{PLACE_NAMES[parking]}</Tag>,
+          Place: parking === 'allowed' ? PLACE_NAMES[parking] : <Tag tone="warning">{PLACE_NAMES[parking]}</Tag>,
           Position: `${lat.toFixed(5)}, ${lng.toFixed(5)}`,
           'Last 7 days': `${counted(lastWeek.rides, 'ride')} · ${number(lastWeek.minutes)} min · ${money(lastWeek.revenueCents)}`,
         }}

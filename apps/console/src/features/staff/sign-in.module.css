@@ -13,7 +13,7 @@
   background:
     repeating-linear-gradient(-45deg, var(--lime) 0 17px, transparent 17px 34px) bottom / 100% 32px no-repeat,
     var(--asphalt);
-  color: #f3f5ef;
+  color: var(--dark-ink);
 }
 
 .cities {

@@ -1,4 +1,5 @@
 import type { TripDetail } from '@scooter/api/endpoints/staff-trips';
+import { light } from '@scooter/cities/palette';
 import { boundsOf, type Position } from '@scooter/domain/geo';
 import type { ReactNode } from 'react';
 import { CityMap } from '../../map/city-map';
@@ -8,7 +9,7 @@ import { PinLayer } from '../../map/pin-layer';
 import { CityZone } from '../../map/zone-layer';
 import { Panel } from '../../ui/panel';
 import { Empty } from '../../ui/states';
-import { LIME, useColours } from '../../ui/theme';
+import { useColours } from '../../ui/theme';
 
 export function RouteMap({ trip: { cityId, route, scooter } }: { trip: TripDetail }): ReactNode {
   const { surface } = useColours();
@@ -33,7 +34,7 @@ export function RouteMap({ trip: { cityId, route, scooter } }: { trip: TripDetai
       <CityZone cityId={cityId} />
       <PathLayer path={route} />
       <PinLayer lng={last[0]} lat={last[1]} />
-      <Legend of={{ Start: surface, [scooter ? 'Moped now' : 'End']: LIME }} />
+      <Legend of={{ Start: surface, [scooter ? 'Moped now' : 'End']: light.lime }} />
     </CityMap>
   );
 }

@@ -1,9 +1,10 @@
 import type { ZoneFilePreview } from '@scooter/api/endpoints/staff-zones';
+import { light } from '@scooter/cities/palette';
 import type { FeatureCollection } from 'geojson';
 import { type ReactNode, useEffect, useMemo } from 'react';
 import { useMap } from '../../map/city-map';
 import { GeoLayer } from '../../map/geo-layer';
-import { LIME, useColours } from '../../ui/theme';
+import { useColours } from '../../ui/theme';
 import { showAll } from './show-all';
 import type { FileImport } from './use-file-import';
 
@@ -38,7 +39,7 @@ export function ImportLayer({
     <GeoLayer
       data={data}
       styles={[
-        { type: 'fill', paint: { 'fill-color': LIME, 'fill-opacity': ['case', ['get', 'chosen'], 0.45, 0] } },
+        { type: 'fill', paint: { 'fill-color': light.lime, 'fill-opacity': ['case', ['get', 'chosen'], 0.45, 0] } },
         { type: 'line', paint: { 'line-color': muted, 'line-width': 1, 'line-dasharray': [3, 2] } },
       ]}
       onClick={({ properties: { key } }) =>

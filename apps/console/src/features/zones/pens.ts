@@ -1,3 +1,4 @@
+import { light, type Palette } from '@scooter/cities/palette';
 import type { LatLng, Position } from '@scooter/domain/geo';
 import type { Map as MapLibre } from 'maplibre-gl';
 import { useEffect, useEffectEvent } from 'react';
@@ -12,7 +13,7 @@ import {
 } from 'terra-draw';
 import { TerraDrawMapLibreGLAdapter } from 'terra-draw-maplibre-gl-adapter';
 import { isRemoved, useMap } from '../../map/city-map';
-import { ASPHALT, LIME, useColours } from '../../ui/theme';
+import { useColours } from '../../ui/theme';
 import type { Grip } from './shape-edits';
 import { showAll } from './show-all';
 
@@ -20,6 +21,7 @@ import { showAll } from './show-all';
 
 const DECIMALS = 7;
 const REACH_PX = 14;
+const { lime, asphalt, white } = light as Record<keyof Palette, HexColor>;
 
 function startDraw(map: MapLibre, ink: HexColor): TerraDraw {
   const corners = { feature: { coordinates: { midpoints: { draggable: true }, draggable: true, deletable: true } } };
@@ -30,7 +32,7 @@ function startDraw(map: MapLibre, ink: HexColor): TerraDraw {
         pointerDistance: REACH_PX,
         validation: (feature, { updateType }) =>
           updateType === 'provisional' ? { valid: true } : ValidateNotSelfIntersecting(feature),
-        styles: { fillColor: LIME, outlineColor: ink, outlineWidth: 2, closingPointColor: ASPHALT },
+        styles: { fillColor: lime, outlineColor: ink, outlineWidth: 2, closingPointColor: asphalt },
       }),
       new TerraDrawLineStringMode(),
       new TerraDrawSelectMode({
@@ -39,16 +41,16 @@ function startDraw(map: MapLibre, ink: HexColor): TerraDraw {
         keyEvents: null,
         flags: { polygon: corners, linestring: corners },
         styles: {
-          selectedPolygonColor: LIME,
+          selectedPolygonColor: lime,
           selectedPolygonFillOpacity: 0.15,
           selectedPolygonOutlineColor: ink,
           selectedPolygonOutlineWidth: 2,
           selectedLineStringColor: ink,
           selectedLineStringWidth: 2,
-          selectionPointColor: LIME,
-          selectionPointOutlineColor: ASPHALT,
-          midPointColor: '#FFFFFF',
-          midPointOutlineColor: ASPHALT,
+          selectionPointColor: lime,
+          selectionPointOutlineColor: asphalt,
+          midPointColor: white,
+          midPointOutlineColor: asphalt,
           midPointWidth: 3,
           midPointOutlineWidth: 1,
         },

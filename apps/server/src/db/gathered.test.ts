@@ -14,10 +14,10 @@ const divide = gathered('divide', {
     then json_build_object('quotient', 600 / (fields->'by')::int, 'together', (select count(*) from call)) end`,
 });
 
-it('sends the calls of one turn together, a hundred at most, and gives each its own answer', async () => {
-  const divisors = Array.from({ length: 130 }, (_, i) => i + 2);
+it('sends the calls of one turn together, six at most, and gives each its own answer', async () => {
+  const divisors = Array.from({ length: 14 }, (_, i) => i + 2);
   expect(await Promise.all(divisors.map((by) => divide(db, { by })))).toEqual(
-    divisors.map((by, i) => ({ quotient: Math.floor(600 / by), together: i < 100 ? 100 : 30 })),
+    divisors.map((by, i) => ({ quotient: Math.floor(600 / by), together: i < 12 ? 6 : 2 })),
   );
 });
 

@@ -20,7 +20,8 @@ interface Queue<Call, Answer> {
   waiting: Waiting<Call, Answer>[];
 }
 
-const MOST_CALLS = 100;
+// More would cost less each, but leave this process idle while the database works through them.
+const MOST_CALLS = 6;
 
 // The condition always holds. It makes the planner expect one call, and so use indexes however small a table is today.
 const CALLS = sql`call as (
@@ -53,7 +54,7 @@ export function gathered<Call, Answer>(
   const queues = new WeakMap<object, Queue<Call, Answer>>();
 
   function sendWaiting(queue: Queue<Call, Answer>): void {
-    while (queue.waiting.length > 0) void send(queue, queue.waiting.splice(0, MOST_CALLS));
+    if (queue.waiting.length > 0) void send(queue, queue.waiting.splice(0));
   }
 
   return ({ _: { session } }, call) =>
@@ -63,6 +64,8 @@ export function gathered<Call, Answer>(
         waiting: [],
       };
       queues.set(session, queue);
-      if (queue.waiting.push({ call, resolve, reject }) === 1) setImmediate(sendWaiting, queue);
+      const count = queue.waiting.push({ call, resolve, reject });
+      if (count === 1) setImmediate(sendWaiting, queue);
+      else if (count === MOST_CALLS) sendWaiting(queue);
     });
 }

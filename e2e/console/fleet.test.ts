@@ -77,7 +77,7 @@ describe.skipIf(!chromiumPath)('the fleet', () => {
     await button(page, 'Import').click();
     const confirm = button(page.getByRole('dialog'), 'Import');
     await choose('Turin');
-    await rowWith(page, /^3cityId "Turin"/).waitFor();
+    await rowWith(page, /^3The cityId cell has "Turin"/).waitFor();
     expect(await confirm.isDisabled()).toBe(true);
 
     await choose('Milan');

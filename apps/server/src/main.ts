@@ -31,7 +31,7 @@ import { supportFeature } from './features/support/feature';
 import { telemetryFeature } from './features/telemetry/feature';
 import { verificationFeature } from './features/verification/feature';
 import { createApp } from './http/create-app';
-import { createSweeper, type Sweeper } from './sweeper';
+import { createSweeper, type Job, type Sweeper } from './sweeper';
 
 /** Their jobs run in this order when all are run at once, so a job's messages go out in the same pass. */
 const FEATURES: ((ctx: Context) => AnyFeature)[] = [
@@ -67,6 +67,7 @@ const FEATURES: ((ctx: Context) => AnyFeature)[] = [
 export interface Server {
   ctx: Context;
   app: FastifyInstance;
+  jobs: readonly Job[];
   sweeper: Sweeper;
   /** Stops taking requests, finishes those under way, and stores what is still in memory. */
   close(): Promise<void>;
@@ -82,6 +83,7 @@ export async function assembleServer(ctx: Context, extraFeatures: readonly AnyFe
   return {
     ctx,
     app,
+    jobs,
     sweeper,
     async close() {
       await app.close();

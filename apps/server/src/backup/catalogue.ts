@@ -28,11 +28,19 @@ export function usedSequences(db: Database): Promise<{ name: string; value: stri
   );
 }
 
-export function foreignKeys(db: Database): Promise<{ table: string; name: string; definition: string }[]> {
+/** The statements that drop and remake each key and index, in an order in which they can be made. */
+export async function keysAndIndexes(db: Database): Promise<{ drop: string; make: string; isReference: boolean }[]> {
+  const tables = sql.param((await storedTables(db)).map(({ name }) => name));
+  const ours = sql`(select quote_ident(name)::regclass from unnest(${tables}::text[]) name)`;
   return queryRows(
     db,
-    sql`select relname as "table", conname as name, pg_get_constraintdef(pg_constraint.oid) as definition
-        from pg_constraint join pg_class on pg_class.oid = conrelid
-        where contype = 'f' and connamespace = 'public'::regnamespace`,
+    sql`select format('alter table %s drop constraint %I', conrelid::regclass, conname) as drop,
+          format('alter table %s add constraint %I %s', conrelid::regclass, conname, pg_get_constraintdef(oid)) as make,
+          contype = 'f' as "isReference"
+        from pg_constraint where contype in ('p', 'u', 'f') and conrelid in ${ours}
+        union all
+        select format('drop index %s', indexrelid::regclass), pg_get_indexdef(indexrelid), false
+        from pg_index where indrelid in ${ours} and not exists (select from pg_constraint where conindid = indexrelid)
+        order by "isReference", make`,
   );
 }

@@ -3,7 +3,7 @@ import type { FileStore } from '../adapters/files/file-store';
 import type { Database } from '../db/database';
 import { migrate, refuseUnknownVersion } from '../db/migrate';
 import { ExpectedFailure } from '../expected-failure';
-import { foreignKeys, type StoredTable, storedTables } from './catalogue';
+import { keysAndIndexes, type StoredTable, storedTables } from './catalogue';
 import { type BackupRecord, readHeader, readRecords, type Totals } from './format';
 
 async function insertRows(tx: Database, tables: StoredTable[], batch: BackupRecord & { kind: 'rows' }): Promise<void> {
@@ -20,18 +20,12 @@ async function insertRows(tx: Database, tables: StoredTable[], batch: BackupReco
   );
 }
 
-/** Tables then load in any order, and each reference is checked when its key comes back. */
-async function withoutForeignKeys(tx: Database, load: () => Promise<void>): Promise<void> {
-  const keys = await foreignKeys(tx);
-  for (const { table, name } of keys) {
-    await tx.execute(sql`alter table ${sql.identifier(table)} drop constraint ${sql.identifier(name)}`);
-  }
+/** Tables then load in any order, each index is built once, and each reference is checked when its key comes back. */
+async function withoutKeys(tx: Database, load: () => Promise<void>): Promise<void> {
+  const keys = await keysAndIndexes(tx);
+  for (const { drop } of keys.toReversed()) await tx.execute(sql.raw(drop));
   await load();
-  for (const { table, name, definition } of keys) {
-    await tx.execute(
-      sql`alter table ${sql.identifier(table)} add constraint ${sql.identifier(name)} ${sql.raw(definition)}`,
-    );
-  }
+  for (const { make } of keys) await tx.execute(sql.raw(make));
 }
 
 /**
@@ -49,7 +43,7 @@ export async function restoreBackup(db: Database, files: FileStore, path: string
     }
     await migrate(tx, schemaVersion);
     const tables = await storedTables(tx);
-    await withoutForeignKeys(tx, async () => {
+    await withoutKeys(tx, async () => {
       for await (const record of readRecords(path)) {
         if (record.kind === 'rows') {
           await insertRows(tx, tables, record);

@@ -1,5 +1,6 @@
-import { type AnyColumn, inArray, type SQL, sql } from 'drizzle-orm';
+import { type AnyColumn, getTableName, type SQL, sql } from 'drizzle-orm';
 import { customType, type PgTable } from 'drizzle-orm/pg-core';
+import { isAnyFoundBy } from './any-of';
 import { type Database, queryRows } from './database';
 
 // Search by words that needs no extension, and works alike under every database locale.
@@ -8,7 +9,8 @@ import { type Database, queryRows } from './database';
 const SEPARATORS = '[\\u0001-/:-@\\u005b-`{-~’]+';
 const ACCENTED = 'áàâãäåçéèêëíìîïñóòôõöøúùûüýćčšžășțłńśźż';
 const PLAIN = [...ACCENTED].map((letter) => ({ ø: 'o', ł: 'l' })[letter] ?? letter.normalize('NFD')[0]).join('');
-const FEW = 200;
+/** A word is common if this many rows of a sample have it. About there, both ways of searching cost the same. */
+const COMMON = { atLeast: 7, of: 1000 };
 
 function folded(text: SQL): SQL {
   return sql`translate(lower(${text}), ${sql.raw(`'${ACCENTED}${ACCENTED.toUpperCase()}', '${PLAIN}${PLAIN}'`)})`;
@@ -29,22 +31,35 @@ export function hasWords(column: AnyColumn, typed: string): SQL {
   return sql`${column} @@ ${folded(sql`${query}::text`)}::tsquery`;
 }
 
+async function isCommon(db: Database, from: PgTable, where: SQL): Promise<boolean> {
+  const rowCount = sql`(select reltuples from pg_class where oid = ${getTableName(from)}::text::regclass)`;
+  const percent = sql`100.0 * ${COMMON.of}::int / greatest(${rowCount}, ${COMMON.of}::int)`;
+  const sample = sql`select * from ${from} tablesample system (${percent}) repeatable (0) limit ${COMMON.of}`;
+  const seen = await queryRows(db, sql`select from (${sample}) as ${from} where ${where} limit ${COMMON.atLeast}`);
+  return seen.length === COMMON.atLeast;
+}
+
 /**
- * Limits `column` to the ids that a search finds. The planner cannot tell a rare word from a common one,
- * and would walk a whole list by date in search of it. So a few ids are looked up first and named
- * outright. When there are many, that walk fills a page quickly, and nothing is cut off.
+ * Limits `column` to the ids that a search finds. The planner cannot tell a rare word from a common one:
+ * it would walk a whole list by date in search of the first, or fetch every row that has the second. So a
+ * rare word is looked up first, and a common one is checked along the walk, which soon fills a page.
  */
 export async function amongFound(
   db: Database,
   column: AnyColumn,
   { id, from, where }: { id: AnyColumn; from: PgTable; where: SQL },
 ): Promise<SQL> {
-  const search = sql`select ${id} as id from ${from} where ${where}`;
-  const found = await queryRows<{ id: string }>(
-    db,
-    sql`with found as materialized (${search}) select id from found limit ${FEW + 1}`,
-  );
-  if (found.length > FEW) return sql`${column} in (${search})`;
-  const ids = found.map((row) => row.id);
-  return inArray(column, ids);
+  if (!(await isCommon(db, from, where)))
+    return isAnyFoundBy(
+      column,
+      db
+        .select({ id: sql`${id}` })
+        .from(from)
+        .where(where),
+    );
+  // `is true` and `offset 0` keep the planner from turning the check back into a look-up.
+  const check = sql`(${where}) is true`;
+  return column.table === from
+    ? check
+    : sql`exists (select from ${from} where ${id} = ${column} and ${check} offset 0)`;
 }

@@ -5,6 +5,8 @@ import { meterReading, type Rental } from './rental';
 
 export const FREE_AFTER_FAULT_MS = 2 * MINUTE_MS;
 
+export type Billable = Tariff & Pick<Rental, 'startedAt' | 'endedAt' | 'closedAt' | 'pausedAt' | 'pausedMs' | 'fault'>;
+
 export interface Bill {
   cost: RideCost;
   /** Minutes between the start and the moped's lock that were not billed. */
@@ -12,7 +14,7 @@ export interface Bill {
 }
 
 /** A ride ended within two minutes, unmoved, with a fault reported, is free. */
-export function billRide(rental: Rental & Tariff, farthestM: number, packMinutes: number, now: Instant): Bill {
+export function billRide(rental: Billable, farthestM: number, packMinutes: number, now: Instant): Bill {
   const meter = meterReading(rental, now);
   const free = rental.fault !== null && meter.durationMs <= FREE_AFTER_FAULT_MS && farthestM <= SAME_SPOT_M;
   const cost = priceRide(free ? { durationMs: 0, pausedMs: 0 } : meter, rental, packMinutes);

@@ -1,18 +1,17 @@
 import { isDeepStrictEqual } from 'node:util';
-import { priceRide } from '@scooter/domain/price';
-import { FREE_AFTER_FAULT_MS } from '@scooter/domain/rental/bill';
-import { meterReading } from '@scooter/domain/rental/rental';
+import { billRide } from '@scooter/domain/rental/bill';
 import { and, eq, gt } from 'drizzle-orm';
 import type { Database } from '../../db/database';
 import { type RentalRow, rentals } from '../rentals/tables';
 import { BATCH_SIZE, everyRow } from './every-row';
 
-const { id, startedAt, endedAt, pausedAt, pausedMs, fault, cost, amountCents } = rentals;
+const { id, startedAt, endedAt, closedAt, pausedAt, pausedMs, fault, cost, amountCents } = rentals;
 const { pricePerMinuteCents, pausePricePerMinuteCents } = rentals;
 const COLUMNS = {
   id,
   startedAt,
   endedAt,
+  closedAt,
   pausedAt,
   pausedMs,
   fault,
@@ -24,9 +23,9 @@ const COLUMNS = {
 
 function isPricedRightly(trip: Pick<RentalRow, keyof typeof COLUMNS>): boolean {
   if (trip.cost === null || trip.endedAt === null) return false;
-  const meter = meterReading(trip, trip.endedAt);
-  const wasWaived = trip.cost.billedMinutes === 0 && trip.fault !== null && meter.durationMs <= FREE_AFTER_FAULT_MS;
-  const due = priceRide(wasWaived ? { durationMs: 0, pausedMs: 0 } : meter, trip, trip.cost.packMinutesUsed);
+  // Readings are not kept for ever, so the bill is believed on whether the moped moved.
+  const farthestM = trip.cost.billedMinutes === 0 ? 0 : Number.POSITIVE_INFINITY;
+  const due = billRide(trip, farthestM, trip.cost.packMinutesUsed, trip.endedAt).cost;
   return isDeepStrictEqual(due, trip.cost) && due.amountCents === trip.amountCents;
 }
 

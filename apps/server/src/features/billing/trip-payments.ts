@@ -1,6 +1,7 @@
 import type { TripListItem } from '@scooter/api/endpoints/rentals';
 import type { Instant } from '@scooter/domain/time';
-import { eq, inArray } from 'drizzle-orm';
+import { eq } from 'drizzle-orm';
+import { isAnyOf } from '../../db/any-of';
 import type { Database } from '../../db/database';
 import { payments, paymentTrips, refunds, tripCharges } from './tables';
 
@@ -15,7 +16,7 @@ export async function tripPayments(db: Database, tripIds: readonly string[]): Pr
     .select({ tripId, paymentId, writtenOffAt, state: payments.state })
     .from(tripCharges)
     .leftJoin(payments, eq(payments.id, paymentId))
-    .where(inArray(tripId, tripIds));
+    .where(isAnyOf(tripId, tripIds));
   for (const row of rows) {
     if (row.writtenOffAt !== null) continue;
     const payment = row.state === 'needs_rider' ? 'failed' : (row.state ?? 'carried');

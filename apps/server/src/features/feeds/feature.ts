@@ -1,11 +1,11 @@
 import type { feedEndpoints } from '@scooter/api/endpoints/feeds';
 import { CITY_IDS } from '@scooter/cities/city';
-import { MINUTE_MS } from '@scooter/domain/time';
+import { HOUR_MS, MINUTE_MS } from '@scooter/domain/time';
 import type { Context } from '../../context';
 import type { Feature } from '../../feature';
 import { feedUrl, manifestUrl } from './gbfs/addresses';
 import { gbfsRoutes } from './gbfs/routes';
-import { createEventLog } from './mds/event-log';
+import { createEventLog, purgeEvents } from './mds/event-log';
 import { providerIdOf } from './mds/ids';
 import { MDS_PATH, mdsRoutes } from './mds/routes';
 import { isAnyTokenValid, issueToken, listTokens, revokeToken } from './tokens';
@@ -41,6 +41,7 @@ export function feedsFeature(ctx: Context): Feature<typeof feedEndpoints> {
         // With no reader it can wait: the fleet's own history is replayed when the first token is issued.
         run: async () => (await isAnyTokenValid(db)) && eventLog.catchUp(),
       },
+      { name: 'purge MDS events', everyMs: HOUR_MS, run: () => purgeEvents(db, ctx.clock.now()) },
     ],
   };
 }

@@ -1,4 +1,5 @@
 import type { CityId } from '@scooter/cities/city';
+import { and, eq } from 'drizzle-orm';
 import {
   bigint,
   doublePrecision,
@@ -45,7 +46,7 @@ export const mdsVehicles = pgTable(
 );
 export type MdsVehicle = typeof mdsVehicles.$inferSelect;
 
-/** Append-only. A moped's events in one city have rising times, so their order is never in doubt. */
+/** A moped's events in one city have rising times, so their order is never in doubt. */
 export const mdsEvents = pgTable(
   'mds_events',
   {
@@ -66,3 +67,10 @@ export const mdsEvents = pgTable(
   ],
 );
 export type MdsEvent = typeof mdsEvents.$inferSelect;
+
+/** Joins a vehicle to its last event. */
+export const IS_LAST_EVENT = and(
+  eq(mdsEvents.cityId, mdsVehicles.cityId),
+  eq(mdsEvents.deviceId, mdsVehicles.deviceId),
+  eq(mdsEvents.number, mdsVehicles.eventCount),
+);

@@ -41,6 +41,7 @@ export const fieldTasks = pgTable(
     index().on(table.id).where(sql`closed_at is null`),
     index().on(table.scooterId, table.judgedOn),
     index().on(table.closedAt, table.id).where(sql`closed_at is not null`),
+    index().on(table.cause, table.closedAt, table.id).where(sql`closed_at is not null`),
   ],
 );
 export type FieldTask = typeof fieldTasks.$inferSelect;

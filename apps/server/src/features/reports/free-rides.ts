@@ -1,8 +1,9 @@
 import type { CityId } from '@scooter/cities/city';
 import { REPEATED_FREE_RIDES } from '@scooter/domain/report';
 import { DAY_MS, type Instant } from '@scooter/domain/time';
-import { and, countDistinct, desc, eq, gt, gte, isNotNull, isNull, max, type SQL, sql } from 'drizzle-orm';
+import { and, count, countDistinct, desc, eq, gt, gte, isNotNull, isNull, max, type SQL, sql } from 'drizzle-orm';
 import type { Context } from '../../context';
+import { isAnyFoundBy } from '../../db/any-of';
 import { riders } from '../accounts/tables';
 import { rentals } from '../rentals/tables';
 import { reports } from './tables';
@@ -23,6 +24,13 @@ export function freeRiders({ db, clock }: Pick<Context, 'db' | 'clock'>, among?:
   const freeRides = countDistinct(rentals.id);
   const wasFree = and(isNotNull(rentals.fault), sql`${rentals.cost} ->> 'billedMinutes' = '0'`);
   const lately = gt(reports.createdAt, clock.now() - REPEATED_FREE_RIDES.withinDays * DAY_MS);
+  // Few riders report that often, so few trips are looked up.
+  const frequent = db
+    .select({ riderId: reports.riderId })
+    .from(reports)
+    .where(lately)
+    .groupBy(reports.riderId)
+    .having(gte(count(), REPEATED_FREE_RIDES.count));
   return db
     .select({
       riderId: riders.id,
@@ -35,7 +43,7 @@ export function freeRiders({ db, clock }: Pick<Context, 'db' | 'clock'>, among?:
     .from(reports)
     .innerJoin(rentals, eq(rentals.id, reports.rentalId))
     .innerJoin(riders, eq(riders.id, reports.riderId))
-    .where(and(lately, wasFree, isNull(riders.deletedAt), among))
+    .where(and(lately, isAnyFoundBy(reports.riderId, frequent), wasFree, isNull(riders.deletedAt), among))
     .groupBy(riders.id)
     .having(gte(freeRides, REPEATED_FREE_RIDES.count))
     .orderBy(desc(freeRides), riders.id)

@@ -1,7 +1,8 @@
 import type { ReportFilters } from '@scooter/api/endpoints/reports';
 import { plateKey } from '@scooter/domain/plate';
 import { hasRole, type Staff } from '@scooter/domain/staff';
-import { and, eq, getTableColumns, like, or, type SQL } from 'drizzle-orm';
+import { and, eq, getTableColumns, like, or, type SQL, sql } from 'drizzle-orm';
+import { isAnyFoundBy } from '../../db/any-of';
 import type { Database } from '../../db/database';
 import { type Page, type PageQuery, type Slice, selectPage } from '../../db/paging';
 import type { Refusal } from '../../refusal';
@@ -34,6 +35,15 @@ export async function selectReports(db: Database, staff: Staff, slice: Slice): P
   return seesRiders(staff) ? rows : rows.map((row) => ({ ...row, riderId: null, rentalId: null }));
 }
 
+/** Each half has an index: few mopeds have the plate, and only recent reports still have a note. */
+function reportsMatching(db: Database, typed: string): SQL | undefined {
+  const withPlate = db.select({ id: scooters.id }).from(scooters).where(plateContains(typed));
+  return or(
+    isAnyFoundBy(reports.scooterId, withPlate),
+    and(sql`${reports.note} <> ''`, containing(typed, reports.note)),
+  );
+}
+
 export function listReports(
   db: Database,
   staff: Staff,
@@ -45,7 +55,7 @@ export function listReports(
     withinDays(reports.createdAt, query),
     category && eq(reports.category, category),
     scooterId === undefined ? undefined : eq(reports.scooterId, scooterId),
-    q === undefined ? undefined : or(plateContains(q), containing(q, reports.note)),
+    q === undefined ? undefined : reportsMatching(db, q),
   );
   return selectPage<ListedReport>(
     query,

@@ -23,6 +23,7 @@ export const reports = pgTable(
   },
   (table) => [
     index().on(table.createdAt, table.id),
+    index().on(table.category, table.createdAt, table.id),
     index().on(table.scooterId, table.createdAt),
     index().on(table.riderId, table.createdAt),
     index().on(table.rentalId),

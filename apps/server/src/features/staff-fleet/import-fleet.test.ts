@@ -65,19 +65,24 @@ describe('reading a file', () => {
   });
 
   test.each([
-    ['a,P1,paris,48.8,2.3', /cityId "paris": Must be one of/],
-    ['a,P1,lisbon,,-9.14', /lat is empty/],
+    ['a,P1,paris,48.8,2.3', /cityId cell has "paris". Must be one of/],
+    ['a,P1,lisbon,,-9.14', /lat cell is empty/],
     ['a,P1,lisbon,-9.14,38.72', /wrong way round/],
     ['a,P1,lisbon,38.72,9.14', /km from Lisbon/],
     ['a,P1,lisbon,38,72,-9,14', /more cells than the header/],
     ['a,P1,lisbon,38.720.000,-9.14', /decimal degrees/],
     ['3.56938E+14,P1,lisbon,38.72,-9.14', /id was rounded by a spreadsheet/],
-    ['a b,P1,lisbon,38.72,-9.14', /id "a b"/],
+    ['a b,P1,lisbon,38.72,-9.14', /id cell has "a b"/],
   ])('the row %s is an error', async (line, message) => {
     expect(await read(`${HEADER}\n${line}`)).toEqual({
       rows: [],
       errors: [{ row: 3, message: expect.stringMatching(message) }],
     });
+  });
+
+  test('a repeat is named although its first row has another error', async () => {
+    const { errors } = await read(`${HEADER}a,P1,paris,48.8,2.3\na,P2,lisbon,38.72,-9.14`);
+    expect(errors.at(-1)).toEqual({ row: 3, message: 'The id a is also in row 2' });
   });
 
   test.each([
@@ -113,7 +118,7 @@ describe('importing', () => {
     expect(await send(file, 'false')).toMatchObject({
       ...counts,
       committed: false,
-      preview: [{ was: '0001 ROM, rome' }, { id: 'a' }],
+      preview: [{ id: 'a' }, { was: '0001 ROM, Rome' }],
     });
     expect(server.ctx.fleet.get('a')).toBeUndefined();
 

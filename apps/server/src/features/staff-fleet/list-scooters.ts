@@ -50,17 +50,23 @@ function matcherFor(
 const byPlate = (a: Scooter, b: Scooter): number => (a.plate < b.plate ? -1 : 1);
 
 /** From memory, which has the newest statuses. It keeps only the best candidates, so a large fleet is never sorted. */
-export function listScooters(ctx: Context, staff: Staff, query: FleetFilters & PageQuery): Page<ScooterView> {
+export async function listScooters(
+  ctx: Context,
+  staff: Staff,
+  query: FleetFilters & PageQuery,
+): Promise<Page<ScooterView>> {
   const { after = '', limit } = query;
   const now = ctx.clock.now();
   const matches = matcherFor(staff, query, now);
   let kept: Scooter[] = [];
   let lastKept = '\uffff';
-  for (const scooter of ctx.fleet.all()) {
-    if (scooter.plate <= after || scooter.plate > lastKept || !matches(scooter)) continue;
-    if (kept.push(scooter) <= 2 * limit) continue;
-    kept = kept.sort(byPlate).slice(0, limit + 1);
-    lastKept = kept.at(-1)?.plate ?? lastKept;
+  for await (const slice of ctx.fleet.slices()) {
+    for (const scooter of slice) {
+      if (scooter.plate <= after || scooter.plate > lastKept || !matches(scooter)) continue;
+      if (kept.push(scooter) <= 2 * limit) continue;
+      kept = kept.sort(byPlate).slice(0, limit + 1);
+      lastKept = kept.at(-1)?.plate ?? lastKept;
+    }
   }
   const items = kept
     .sort(byPlate)
@@ -71,11 +77,15 @@ export function listScooters(ctx: Context, staff: Staff, query: FleetFilters & P
 
 const toMetre = (degrees: number): number => Math.round(degrees * 1e5) / 1e5;
 
-export function mapScooters(ctx: Context, staff: Staff, filters: FleetFilters): { total: number; dots: Dot[] } {
+export async function mapScooters(
+  ctx: Context,
+  staff: Staff,
+  filters: FleetFilters,
+): Promise<{ total: number; dots: Dot[] }> {
   const now = ctx.clock.now();
   const matches = matcherFor(staff, filters, now);
   const found: Scooter[] = [];
-  for (const scooter of ctx.fleet.all()) if (matches(scooter)) found.push(scooter);
+  for await (const slice of ctx.fleet.slices()) found.push(...slice.filter(matches));
   const stride = Math.ceil(found.length / MAX_DOTS);
   const dots = found
     .filter((_, i) => i % stride === 0)

@@ -1,5 +1,7 @@
+import { setImmediate } from 'node:timers/promises';
 import { newScooter } from '@scooter/api/endpoints/staff-fleet';
 import { CITY_IDS, type CityId } from '@scooter/cities/city';
+import { plateKey } from '@scooter/domain/plate';
 import { isRefusal, type Refusal } from '../../refusal';
 import type { NewScooter } from '../fleet/change-scooters';
 import { readSheets, type Sheet, unreadable } from './read-sheets';
@@ -21,6 +23,8 @@ const HEADINGS = {
 };
 type Field = keyof typeof HEADINGS;
 const FIELDS = Object.keys(HEADINGS) as Field[];
+
+const ROWS_AT_A_TIME = 1000;
 
 const LOCAL_CITY_NAMES = new Map<string, CityId>([
   ['lisboa', 'lisbon'],
@@ -75,15 +79,28 @@ function readRow(cells: Record<Field, string>): NewScooter | string[] {
     return parsed.error.issues.map(({ path, message }) => {
       const field = path[0] as Field;
       return cells[field] === ''
-        ? `${field} is empty`
-        : `${field} ${JSON.stringify(cells[field].slice(0, 40))}: ${RULES[field] ?? message}`;
+        ? `The ${field} cell is empty`
+        : `The ${field} cell has ${JSON.stringify(cells[field].slice(0, 40))}. ${RULES[field] ?? message}`;
     });
   }
   const problem = whyMisplaced(parsed.data);
   return problem ? [problem] : parsed.data;
 }
 
-function readSheet(sheet: Sheet): { rows: FleetRow[]; errors: RowError[] } | Refusal {
+/** Gives a function that says when a row has the id or the plate of an earlier one. */
+function repeatFinder(): (moped: Record<'id' | 'plate', string>, row: number) => string[] {
+  const [rowOfId, rowOfPlate] = [new Map<string, number>(), new Map<string, number>()];
+  return ({ id, plate }, row) => {
+    const key = plateKey(plate);
+    const [sameId, samePlate] = [id && rowOfId.get(id), key && rowOfPlate.get(key)];
+    rowOfId.set(id, row);
+    rowOfPlate.set(key, row);
+    if (sameId) return [`The id ${id.slice(0, 100)} is also in row ${sameId}`];
+    return samePlate ? [`The plate ${plate.slice(0, 100)} is also in row ${samePlate}`] : [];
+  };
+}
+
+async function readSheet(sheet: Sheet): Promise<{ rows: FleetRow[]; errors: RowError[] } | Refusal> {
   const headerAt = sheet.findIndex(isHeader);
   const header = sheet[headerAt] ?? [];
   const places = FIELDS.map((field) => [field, placesOf(header, field)] as const);
@@ -96,15 +113,20 @@ function readSheet(sheet: Sheet): { rows: FleetRow[]; errors: RowError[] } | Ref
 
   const rows: FleetRow[] = [];
   const errors: RowError[] = [];
+  const repeatsIn = repeatFinder();
   for (const [i, line] of sheet.entries()) {
+    if (i % ROWS_AT_A_TIME === 0) await setImmediate();
     if (i <= headerAt || isFiller(line) || line.join() === header.join()) continue;
-    const cells = Object.fromEntries(places.map(([field, [place = 0]]) => [field, line[place]?.trim() ?? '']));
+    const cells = Object.fromEntries(
+      places.map(([field, [place = 0]]) => [field, line[place]?.trim() ?? '']),
+    ) as Record<Field, string>;
     const overflows = line.slice(header.length).some((cell) => cell.trim() !== '');
     const read = overflows
       ? ['It has more cells than the header. Put a value that contains a comma in quotation marks']
-      : readRow(cells as Record<Field, string>);
-    if (Array.isArray(read)) errors.push(...read.map((message) => ({ row: i + 1, message })));
-    else rows.push({ ...read, row: i + 1 });
+      : readRow(cells);
+    const problems = Array.isArray(read) ? [...read, ...repeatsIn(cells, i + 1)] : repeatsIn(read, i + 1);
+    errors.push(...problems.map((message) => ({ row: i + 1, message })));
+    if (!Array.isArray(read) && problems.length === 0) rows.push({ ...read, row: i + 1 });
   }
   return rows.length + errors.length === 0 ? unreadable('The file has a header and no mopeds') : { rows, errors };
 }

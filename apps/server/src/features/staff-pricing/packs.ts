@@ -23,7 +23,8 @@ export const PACK_COLUMNS: CsvColumns<PackWithUse> = {
 };
 
 export async function listPacks({ db, clock }: Context, staff: Staff, cityId?: CityId): Promise<PackWithUse[]> {
-  const recent = and(gte(payments.createdAt, clock.now() - USE_WINDOW_MS), eq(payments.state, 'paid'));
+  const { purpose, createdAt, state } = payments;
+  const recent = and(eq(purpose, 'pack'), gte(createdAt, clock.now() - USE_WINDOW_MS), eq(state, 'paid'));
   const sales = await db
     .select({
       id: packPurchases.productId,

@@ -11,7 +11,7 @@ import { cities } from '../cities/tables';
 import { beforeAndAfter, logChange } from '../staff/audit-log';
 import { citiesInScope, refuseOutside } from '../staff/city-scope';
 import { type CsvColumns, csvEuros } from '../staff/csv-export';
-import { takingsByHour, total } from '../staff-today/hourly-takings';
+import { takingsSince, total } from '../staff-today/hourly-takings';
 
 export const USE_WINDOW_MS = 30 * DAY_MS;
 
@@ -30,10 +30,10 @@ const terms = { pricePerMinuteCents, pausePricePerMinuteCents, reserveFreeMin };
 
 export async function listPrices({ db, clock }: Context, staff: Staff, cityId?: CityId): Promise<CityPricing[]> {
   const now = clock.now();
-  const recent = (await takingsByHour(db, now)).filter(({ hour }) => hour >= now - USE_WINDOW_MS);
+  const recent = await takingsSince(db, now - USE_WINDOW_MS, now);
   const rows = await db.select({ cityId: cities.id, ...terms, revision }).from(cities);
   return citiesInScope(staff, cityId).flatMap((id) => {
-    const { rides, minutes, revenueCents } = total(recent.filter((hour) => hour.cityId === id));
+    const { rides, minutes, revenueCents } = total(recent.filter((takings) => takings.cityId === id));
     return rows
       .filter((row) => row.cityId === id)
       .map((row) => ({ ...row, trips: rides, billedMinutes: minutes, tripCents: revenueCents }));

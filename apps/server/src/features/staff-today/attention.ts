@@ -67,13 +67,15 @@ function openTasks(cause: TaskCause & AttentionKind): Source {
 async function troubledScooters({ fleet, clock }: Context): Promise<Waiting[]> {
   const now = clock.now();
   const found = new Map<string, Waiting>();
-  for (const scooter of fleet.all()) {
-    const kind = concernOf(scooter, now);
-    if (!kind) continue;
-    const key = kind + scooter.cityId;
-    const waiting = found.get(key) ?? { kind, cityId: scooter.cityId, count: 0, since: null };
-    waiting.count++;
-    found.set(key, waiting);
+  for await (const slice of fleet.slices()) {
+    for (const scooter of slice) {
+      const kind = concernOf(scooter, now);
+      if (!kind) continue;
+      const key = kind + scooter.cityId;
+      const waiting = found.get(key) ?? { kind, cityId: scooter.cityId, count: 0, since: null };
+      waiting.count++;
+      found.set(key, waiting);
+    }
   }
   return [...found.values()];
 }
@@ -100,7 +102,7 @@ const SOURCES: Source[] = [
       ),
   },
   {
-    roles: ['support'],
+    roles: ['operations', 'support'],
     find: async ({ db }) =>
       named(
         'messages',

@@ -1,5 +1,6 @@
 import type { Dashboard } from '@scooter/api/endpoints/staff-today';
 import { CITIES, type CityId, timeZoneOf } from '@scooter/cities/city';
+import { groupBy } from '@scooter/domain/group-by';
 import { isOffered } from '@scooter/domain/scooter';
 import { DAY_MS, type Day, dayAt, type Instant } from '@scooter/domain/time';
 import type { Context } from '../../context';
@@ -17,22 +18,24 @@ const hourFormats = new Map(
 const hourAt = (at: Instant, timeZone: string): number => Number(hourFormats.get(timeZone)?.format(at));
 const daysBefore = (day: Day, count: number): Day => dayAt(Date.parse(day) - count * DAY_MS, 'UTC');
 
-function countScooters(
+async function countScooters(
   ctx: Context,
   cityIds: readonly CityId[],
   now: Instant,
-): Pick<Dashboard['cities'][number], 'cityId' | 'scooters' | 'offered'>[] {
+): Promise<Pick<Dashboard['cities'][number], 'cityId' | 'scooters' | 'offered'>[]> {
   const counts = new Map(
     cityIds.map((cityId) => [
       cityId,
       { cityId, offered: 0, scooters: { available: 0, reserved: 0, in_ride: 0, maintenance: 0, retired: 0 } },
     ]),
   );
-  for (const scooter of ctx.fleet.all()) {
-    const city = counts.get(scooter.cityId);
-    if (!city) continue;
-    city.scooters[scooter.state]++;
-    if (isOffered(scooter, now)) city.offered++;
+  for await (const slice of ctx.fleet.slices()) {
+    for (const scooter of slice) {
+      const city = counts.get(scooter.cityId);
+      if (!city) continue;
+      city.scooters[scooter.state]++;
+      if (isOffered(scooter, now)) city.offered++;
+    }
   }
   return [...counts.values()];
 }
@@ -46,7 +49,8 @@ export async function dashboardOf(ctx: Context, cityIds: readonly CityId[]): Pro
 
   const hours = (await takingsByHour(ctx.db, now)).filter(({ cityId }) => cityIds.includes(cityId));
   const dayOfHour = new Map([...new Set(hours.map(({ hour }) => hour))].map((hour) => [hour, dayAt(hour, timeZone)]));
-  const on = (day: Day): typeof hours => hours.filter(({ hour }) => dayOfHour.get(hour) === day);
+  const byDay = groupBy(hours, ({ hour }) => dayOfHour.get(hour));
+  const on = (day: Day): typeof hours => byDay.get(day) ?? [];
   const ofToday = on(today);
   const ofWeekAgo = on(dayAt(weekAgo, timeZone));
   const ofWeekAgoSoFar = [
@@ -64,7 +68,7 @@ export async function dashboardOf(ctx: Context, cityIds: readonly CityId[]): Pro
   const ridesToday = ridesByHour(ofToday).slice(0, hourAt(now, timeZone) + 1);
 
   return {
-    cities: countScooters(ctx, cityIds, now).map((city) => ({
+    cities: (await countScooters(ctx, cityIds, now)).map((city) => ({
       ...city,
       today: total(ofToday.filter(({ cityId }) => cityId === city.cityId)),
       weekAgo: total(ofWeekAgoSoFar.filter(({ cityId }) => cityId === city.cityId)),

@@ -1,9 +1,10 @@
 import type { StaffTripRow, TripFilters } from '@scooter/api/endpoints/staff-trips';
 import { plateKey } from '@scooter/domain/plate';
 import type { Staff } from '@scooter/domain/staff';
-import { and, eq, inArray, isNotNull, or, type SQL } from 'drizzle-orm';
+import { and, eq, isNotNull, or, type SQL } from 'drizzle-orm';
 import { z } from 'zod';
 import type { Context } from '../../context';
+import { isAnyOf } from '../../db/any-of';
 import type { Database } from '../../db/database';
 import { type Page, type PageQuery, type Slice, selectPage } from '../../db/paging';
 import type { Refusal } from '../../refusal';
@@ -57,27 +58,23 @@ export async function selectTrips(db: Database, { where, orderBy, limit }: Slice
     .orderBy(...orderBy)
     .limit(limit);
   // Read for the page alone: as a join, it would be done for every match before sorting.
-  const people = await db
-    .select({ id: riders.id, riderName: riders.name, riderEmail: riders.email })
-    .from(riders)
-    .where(
-      inArray(
-        riders.id,
-        trips.map((trip) => trip.riderId),
-      ),
-    );
-  const byRider = new Map(people.map(({ id: key, ...person }) => [key, person]));
-  const payments = await tripPayments(
-    db,
-    trips.map((trip) => trip.id),
-  );
-  return trips.map((trip) => ({
-    ...trip,
-    riderName: null,
-    riderEmail: null,
-    ...byRider.get(trip.riderId),
-    payment: payments.get(trip.id)?.payment ?? 'none',
-  }));
+  const [tripIds, riderIds] = [trips.map((trip) => trip.id), trips.map((trip) => trip.riderId)];
+  const [people, payments] = await Promise.all([
+    db
+      .select({ id: riders.id, name: riders.name, email: riders.email })
+      .from(riders)
+      .where(isAnyOf(riders.id, riderIds)),
+    tripPayments(db, tripIds),
+  ]);
+  const byId = new Map(people.map((rider) => [rider.id, rider]));
+  return trips.map((trip) => {
+    const { name = null, email = null } = byId.get(trip.riderId) ?? {};
+    return Object.assign(trip, {
+      riderName: name,
+      riderEmail: email,
+      payment: payments.get(trip.id)?.payment ?? 'none',
+    });
+  });
 }
 
 export function tripsOfPlate(plate: string): SQL | undefined {

@@ -16,7 +16,11 @@ const FORMAT = {
   record_delimiter: 'windows',
   quoted_match: /[;\r\n\t]/,
   escape_formulas: true,
-  cast: { number: (value: number) => ({ value: String(value), escape_formulas: false }), boolean: String },
+  cast: {
+    // A cell with options of its own is slow to write, so only those that need them have any.
+    number: (value: number) => (value < 0 ? { value: String(value), escape_formulas: false } : String(value)),
+    boolean: String,
+  },
 } as const;
 
 export { isoTime as csvTime } from '../../iso-time';
@@ -25,7 +29,7 @@ export function csvEuros(cents: number | null): number | null {
   return cents === null ? null : cents / 100;
 }
 
-/** Streams a paged list, reading each page only when the last has been sent. */
+/** Streams a paged list, reading one page ahead of what is being sent. */
 export async function csvExport<Row>(
   name: string,
   columns: CsvColumns<Row>,
@@ -39,12 +43,15 @@ export async function csvExport<Row>(
     // Without the byte order mark, Excel misreads accents.
     yield stringify([Object.keys(columns)], { ...FORMAT, bom: true });
     for (;;) {
+      const coming = page.next === null ? null : list({ after: page.next, limit: ROWS_PER_PAGE });
+      // Nobody awaits it if the reader leaves first.
+      coming?.catch(() => undefined);
       yield stringify(
         page.items.map((row) => readers.map((read) => read(row))),
         FORMAT,
       );
-      if (page.next === null) return;
-      const next = await list({ after: page.next, limit: ROWS_PER_PAGE });
+      const next = await coming;
+      if (next === null) return;
       if (isRefusal(next)) throw new Error(`The export of ${name} was refused part of the way: ${next.code}`);
       page = next;
     }

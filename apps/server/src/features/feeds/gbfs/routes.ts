@@ -13,6 +13,9 @@ import { buildFile, buildManifest, FILES, MANIFEST_TTL } from './files';
 /** With the second or so that a status takes to reach every process, a feed lags by under two. */
 const LIVE_FOR_MS = 800;
 
+/** Building holds up other requests, so a very large city's file is kept until that is a tenth of the time. */
+const KEPT_FOR_BUILD_TIMES = 10;
+
 const POLLED = { config: { quiet: true } };
 
 interface Built {
@@ -31,9 +34,11 @@ export function gbfsRoutes(ctx: Context): FastifyPluginAsync {
   function keep(key: string, source: unknown, ttl: number, build: () => object): Built {
     const found = kept.get(key);
     if (found && found.source === source && performance.now() < found.staleAt) return found;
-    const staleAt = performance.now() + (ttl * SECOND_MS || LIVE_FOR_MS);
+    const startedAt = performance.now();
     const json = Buffer.from(JSON.stringify(build()));
-    const built = { source, staleAt, json, etag: `W/"${createHash('sha1').update(json).digest('base64url')}"` };
+    const etag = `W/"${createHash('sha1').update(json).digest('base64url')}"`;
+    const keptMs = Math.max(ttl * SECOND_MS || LIVE_FOR_MS, (performance.now() - startedAt) * KEPT_FOR_BUILD_TIMES);
+    const built = { source, staleAt: startedAt + keptMs, json, etag };
     kept.set(key, built);
     return built;
   }

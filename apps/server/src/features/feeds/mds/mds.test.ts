@@ -9,7 +9,7 @@ import { type StaffClient, signInStaff } from '../../../testing/sign-in-staff';
 import { refusalOf, startTestServer, type TestRider, type TestServer } from '../../../testing/test-server';
 import { changeScooter, type ScooterChange } from '../../fleet/change-scooters';
 import { scooterEvents } from '../../fleet/tables';
-import { createEventLog } from './event-log';
+import { createEventLog, purgeEvents } from './event-log';
 import { derivedId } from './ids';
 
 interface Item {
@@ -263,4 +263,15 @@ test('only an admin issues a token, its secret is shown once, and revoking it en
   expect((await ask('/vehicles')).status).toBe(401);
   const log = await admin('GET /api/v1/staff/audit-log', { query: { q: token.id } });
   expect(log.items.map(({ action }) => action).sort()).toEqual(['feed_token.issue', 'feed_token.revoke']);
+});
+
+test("after a year only each vehicle's last event is left, and its status still tells of it", async () => {
+  const madrid = await cityOf('madrid');
+  const [statuses, all] = [await madrid.readAll('/vehicles/status', 'vehicles_status'), await madrid.events()];
+  await purgeEvents(server.ctx.db, now() + 364 * DAY_MS);
+  expect(await madrid.events()).toEqual(all);
+
+  await purgeEvents(server.ctx.db, now() + 366 * DAY_MS);
+  expect(await madrid.readAll('/vehicles/status', 'vehicles_status')).toEqual(statuses);
+  expect((await madrid.events()).length).toBe(new Set(all.map(({ device_id }) => device_id)).size);
 });

@@ -9,7 +9,7 @@ import { isRefusal, type Refusal } from '../../../refusal';
 import { readings, type ScooterChangeCause, scooterEvents, scooters } from '../../fleet/tables';
 import { rentals } from '../../rentals/tables';
 import { TOP_SPEED_KMH } from '../gbfs/files';
-import { type MdsEvent, mdsEvents, mdsVehicles } from '../tables';
+import { IS_LAST_EVENT, type MdsEvent, mdsEvents, mdsVehicles } from '../tables';
 import { derivedId } from './ids';
 
 /** How long MDS keeps a removed vehicle in each list. */
@@ -73,11 +73,6 @@ function selectVehicles({ ctx, cityId, page }: Reader, list: 'vehicles' | 'statu
     notInArray(mdsVehicles.situation, ['retired', 'away']),
     gte(mdsVehicles.lastEventAt, ctx.clock.now() - LISTED_AFTER_REMOVAL_MS[list]),
   );
-  const isLast = and(
-    eq(mdsEvents.cityId, mdsVehicles.cityId),
-    eq(mdsEvents.deviceId, mdsVehicles.deviceId),
-    eq(mdsEvents.number, mdsVehicles.eventCount),
-  );
   return selectPage<{ scooterId: string; plate: string; event: MdsEvent }>(
     page,
     { by: [mdsVehicles.deviceId], direction: 'asc', keyOf: (row) => [row.event.deviceId] },
@@ -86,7 +81,7 @@ function selectVehicles({ ctx, cityId, page }: Reader, list: 'vehicles' | 'statu
         .select({ scooterId: scooters.id, plate: scooters.plate, event: mdsEvents })
         .from(mdsVehicles)
         .innerJoin(scooters, eq(scooters.id, mdsVehicles.scooterId))
-        .innerJoin(mdsEvents, isLast)
+        .innerJoin(mdsEvents, IS_LAST_EVENT)
         .where(and(eq(mdsVehicles.cityId, cityId), deviceId ? eq(mdsVehicles.deviceId, deviceId) : isListed, where))
         .orderBy(...orderBy)
         .limit(limit),

@@ -1,6 +1,7 @@
 import type { CityId } from '@scooter/cities/city';
 import { formatAddress, loadPlaces } from '@scooter/cities/places';
 import { distanceM, type LatLng } from '@scooter/domain/geo';
+import { groupBy } from '@scooter/domain/group-by';
 import type { Place } from '@scooter/domain/place-search';
 import type { CityExtract, Labelled } from './extract';
 
@@ -8,16 +9,6 @@ import type { CityExtract, Labelled } from './extract';
 const SQUARES_PER_DEGREE = 100;
 // A chain's two shops, or two doors of one number, are apart at much less than two streets are.
 const SAME_PLACE_SQUARES_PER_DEGREE = 1000;
-
-function groupBy<Item>(items: Iterable<Item>, keyOf: (item: Item) => string): Map<string, Item[]> {
-  const groups = new Map<string, Item[]>();
-  for (const item of items) {
-    const group = groups.get(keyOf(item));
-    if (group) group.push(item);
-    else groups.set(keyOf(item), [item]);
-  }
-  return groups;
-}
 
 function clusters(points: Labelled[], squaresPerDegree: number): Labelled[][] {
   if (points.length === 1) return [points];

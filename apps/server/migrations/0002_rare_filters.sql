@@ -1,0 +1,2 @@
+CREATE INDEX "field_tasks_cause_closed_at_id_index" ON "field_tasks" USING btree ("cause","closed_at","id") WHERE closed_at is not null;--> statement-breakpoint
+CREATE INDEX "reports_category_created_at_id_index" ON "reports" USING btree ("category","created_at","id");

@@ -3,6 +3,7 @@ import { eq } from 'drizzle-orm';
 import { afterAll, beforeAll, describe, expect, it } from 'vitest';
 import { outcomesOf, PKCE, sentTo, signIn, signUp } from '../../testing/accounts';
 import { refusalOf, startTestServer, type TestServer } from '../../testing/test-server';
+import { devices } from '../notifications/tables';
 import { findRider } from './riders';
 import { digestOf } from './secrets';
 import { FROM_ALL_NEW_ADDRESSES, FROM_ONE_ADDRESS } from './sign-in-limits';
@@ -214,7 +215,9 @@ it('changes a password only with the current one, and keeps only this device sig
   const change = (currentPassword: string) =>
     rider.api('POST /api/v1/me/password', { body: { currentPassword, password: 'a new password' } });
   expect((await refusalOf(change('a guess'))).code).toBe('wrong_credentials');
+  await rider.api('POST /api/v1/me/push-tokens', { body: { token: 'a lost phone' } });
   const session = await change(rider.password);
+  expect(await server.ctx.db.$count(devices, eq(devices.riderId, rider.id))).toBe(0);
   expect((await refusalOf(refresh(rider))).status).toBe(401);
   expect(await outcomesOf([refresh(session)])).toEqual(['ok']);
 });

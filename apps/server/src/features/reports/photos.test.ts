@@ -1,4 +1,4 @@
-import { PARKING_PHOTO_KEPT_MS, REPORT_DETAILS_KEPT_MS } from '@scooter/domain/report';
+import { PARKING_PHOTO_KEPT_MS, PHOTO_WINDOW_MS, REPORT_DETAILS_KEPT_MS } from '@scooter/domain/report';
 import sharp from 'sharp';
 import { afterAll, beforeAll, expect, test } from 'vitest';
 import { unseal } from '../../encryption';
@@ -116,6 +116,15 @@ test('photos move to a new key, and go when their time is up', async () => {
   expect(await files.get(reportPhotoId)).toBeUndefined();
   await after(PARKING_PHOTO_KEPT_MS);
   expect(await files.get(parkingId)).toBeUndefined();
+});
+
+test("a report's photo is wanted only from its rider, and only just after it", async () => {
+  const rider = await server.rider();
+  const body = { rentalId: (await takeRide(server, rider, 60)).id, category: 'dirty' } as const;
+  const report = await rider.api('POST /api/v1/reports', { body });
+  expect((await refusalOf(send(await server.rider(), REPORT, report))).code).toBe('not_found');
+  await server.advance(PHOTO_WINDOW_MS / 1000 + 1);
+  expect((await refusalOf(send(rider, REPORT, report))).code).toBe('photo_not_wanted');
 });
 
 test('a photo that is being stored as its rider is deleted leaves no file', async () => {

@@ -12,6 +12,7 @@ import { addSampleReviews } from '../staff-review/sample-reviews';
 import { reEncryptDocuments } from './document-upkeep';
 import { readPicture, uploadedDocuments } from './documents';
 import { documents } from './tables';
+import { storeDocument } from './upload-document';
 
 let server: TestServer;
 let reviewer: StaffClient;
@@ -92,6 +93,15 @@ describe('registering', () => {
 });
 
 describe('reviewing', () => {
+  it('refuses a photo that was still being prepared when the rider submitted', async () => {
+    const { rider } = await applicant();
+    const seen = await fileIdsOf(rider);
+    const late = { riderId: rider.id, kind: 'id_front', jpeg: await testPhoto('document') } as const;
+    expect((await storeDocument(server.ctx, late))?.code).toBe('identity_locked');
+    expect(await fileIdsOf(rider)).toEqual(seen);
+    await reject(await reviewOf(rider));
+  });
+
   it('holds an approval to the documents that were seen, until the licence runs out', async () => {
     const { rider, params } = await applicant();
     const photo = await testPhoto('document');

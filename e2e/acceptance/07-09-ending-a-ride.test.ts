@@ -58,6 +58,8 @@ describe.skipIf(!chromiumPath)('acceptance checks 7 to 9', () => {
 
     await see(page, 'Store both helmets');
     expect((await rider.api('GET /api/v1/trips/:id', { params: trip })).state).toBe('active');
+    await button(page, 'Lost a helmet? Tell us').waitFor();
+    await button(page, 'End ride').click();
     await button(page, 'Lost a helmet? Tell us').click();
     await page.waitForURL(`/help?tripId=${trip.id}`);
   });

@@ -13,6 +13,15 @@ import { type FakeServer, type Handlers, installFakeServer } from './fake-server
 // The timers are fake, so this is simulated time: long enough for any poll.
 configure({ asyncUtilTimeout: 20_000 });
 
+const ROUTES = join(__dirname, '../app');
+
+// With a cold cache, the first launch compiles the whole app, which takes longer than a test may.
+beforeAll(async () => {
+  await renderApp();
+  await screen.findByText('Nearest');
+  screen.unmount();
+}, 300_000);
+
 interface AppOptions {
   path?: string;
   signedIn?: boolean;
@@ -35,7 +44,7 @@ export async function press(name: string | RegExp, role = 'button'): Promise<voi
 async function launch(path: string): Promise<void> {
   queryClient.clear();
   onlineManager.setOnline(true);
-  renderRouter(join(__dirname, '../app'), { initialUrl: path });
+  renderRouter(ROUTES, { initialUrl: path });
   await pass(0);
 }
 

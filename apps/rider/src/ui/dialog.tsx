@@ -1,10 +1,9 @@
 import type { ReactElement, ReactNode } from 'react';
-import { useTranslation } from 'react-i18next';
-import { KeyboardAvoidingView, Modal, Pressable, StyleSheet, View } from 'react-native';
-import { IconButton } from './icon-button';
+import { KeyboardAvoidingView, Modal, Pressable, StyleSheet } from 'react-native';
 import { Sheet } from './sheet';
+import { SheetHeading } from './sheet-heading';
 import { Text } from './text';
-import { OnAsphalt, space, useTheme } from './theme';
+import { OnAsphalt, useTheme } from './theme';
 
 interface DialogProps {
   title: string;
@@ -16,7 +15,6 @@ interface DialogProps {
 
 /** A question in a modal sheet, open while it is mounted. `Alert` would do nothing on the web. */
 export function Dialog({ title, message, onClose, children }: DialogProps): ReactElement {
-  const { t } = useTranslation();
   const { colors } = useTheme();
   return (
     <Modal transparent statusBarTranslucent navigationBarTranslucent aria-label={title} onRequestClose={onClose}>
@@ -24,12 +22,7 @@ export function Dialog({ title, message, onClose, children }: DialogProps): Reac
         <Pressable aria-hidden tabIndex={-1} onPress={onClose} style={styles.outside} />
         <OnAsphalt value={false}>
           <Sheet label={title}>
-            <View style={styles.heading}>
-              <Text variant="title" style={styles.title}>
-                {title}
-              </Text>
-              <IconButton icon="close" label={t('common.close')} onPress={onClose} />
-            </View>
+            <SheetHeading title={title} onClose={onClose} />
             {message && <Text>{message}</Text>}
             {children}
           </Sheet>
@@ -42,6 +35,4 @@ export function Dialog({ title, message, onClose, children }: DialogProps): Reac
 const styles = StyleSheet.create({
   scrim: { flex: 1 },
   outside: { flex: 1, minHeight: 56 },
-  heading: { flexDirection: 'row', alignItems: 'center', marginRight: -space.md },
-  title: { flex: 1 },
 });

@@ -66,7 +66,6 @@ const PATHS = {
   trash: 'M4 6h16 M9 6V3h6v3 M6 7v11l3 3h9V7 M10 11v5 M14 11v5',
   unlock: 'M5 11h14v7l-3 3H5Z M8 11V7a4 4 0 0 1 7.5-2 M12 15v2',
   walk: `${ring(13, 4, 1)} M7 13l1-3 4-2 2 4 3 1 M12 8l-1 6 4 3v4 M10.5 16 8 21`,
-  wrench: 'M4 17l8-8V6l3-3h2v4h4v2l-3 3h-3l-8 8Z',
 } as const;
 export type IconName = keyof typeof PATHS;
 

@@ -1,10 +1,11 @@
-import { type Href, router, useIsFocused } from 'expo-router';
+import { type Href, useIsFocused } from 'expo-router';
 import { StatusBar } from 'expo-status-bar';
 import type { ReactElement, ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { KeyboardAvoidingView, ScrollView, StyleSheet, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { IconButton } from './icon-button';
+import { goBack } from './navigation';
 import { Text } from './text';
 import { OnAsphalt, size, space, useTheme } from './theme';
 
@@ -23,11 +24,6 @@ interface ScreenProps {
   /** Off when the child is a list that scrolls by itself. */
   scroll?: boolean;
   children?: ReactNode;
-}
-
-export function goBack(parent: Href = '/'): void {
-  if (router.canGoBack()) router.back();
-  else router.replace(parent);
 }
 
 export function Screen({

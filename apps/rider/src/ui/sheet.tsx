@@ -1,14 +1,5 @@
 import { type ReactElement, type ReactNode, useEffect, useState } from 'react';
-import {
-  AccessibilityInfo,
-  Animated,
-  type LayoutChangeEvent,
-  Platform,
-  ScrollView,
-  StyleSheet,
-  useWindowDimensions,
-  View,
-} from 'react-native';
+import { AccessibilityInfo, Animated, Platform, ScrollView, StyleSheet, useWindowDimensions, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { CutBackdrop } from './cut-backdrop';
 import { OnAsphalt, SLIDE_MS, size, space, useTheme } from './theme';
@@ -17,7 +8,8 @@ interface SheetProps {
   /** Names the region for screen readers. */
   label: string;
   asphalt?: boolean;
-  onLayout?: (event: LayoutChangeEvent) => void;
+  /** The main action, which stays in reach when the rest has to scroll. */
+  footer?: ReactNode;
   children: ReactNode;
 }
 
@@ -26,30 +18,33 @@ const SHAPE = { corners: ['topLeft', 'topRight'], cut: size.sheetCut } as const;
 const SLIDE_DISTANCE = 240;
 
 /** Slides up when it mounts. It lies in the flow: put it last in a column that ends at the screen's foot. */
-export function Sheet({ label, asphalt = false, onLayout, children }: SheetProps): ReactElement {
+export function Sheet({ label, asphalt = false, footer, children }: SheetProps): ReactElement {
   const { colors } = useTheme();
   const insets = useSafeAreaInsets();
   const { height } = useWindowDimensions();
+  const foot = { paddingBottom: Math.max(space.edge, insets.bottom) };
   const translateY = useSlideIn();
   return (
     <Animated.View
       role="region"
       aria-label={label}
-      onLayout={onLayout}
       style={[styles.sheet, { maxHeight: height * TALLEST_SHARE, transform: [{ translateY }] }]}
     >
       <CutBackdrop color={colors.line} {...SHAPE} />
       <View style={styles.underHairline}>
         <CutBackdrop color={asphalt ? colors.asphalt : colors.surface} {...SHAPE} />
       </View>
-      <ScrollView
-        bounces={false}
-        keyboardShouldPersistTaps="handled"
-        style={styles.scroller}
-        contentContainerStyle={[styles.content, { paddingBottom: Math.max(space.edge, insets.bottom) }]}
-      >
-        <OnAsphalt value={asphalt}>{children}</OnAsphalt>
-      </ScrollView>
+      <OnAsphalt value={asphalt}>
+        <ScrollView
+          bounces={false}
+          keyboardShouldPersistTaps="handled"
+          style={styles.scroller}
+          contentContainerStyle={[styles.content, !footer && foot]}
+        >
+          {children}
+        </ScrollView>
+        {footer && <View style={[styles.content, styles.footer, foot]}>{footer}</View>}
+      </OnAsphalt>
     </Animated.View>
   );
 }
@@ -76,4 +71,5 @@ const styles = StyleSheet.create({
   underHairline: { position: 'absolute', top: 1, right: 0, bottom: 0, left: 0 },
   scroller: { flexGrow: 0 },
   content: { paddingHorizontal: space.edge, gap: space.md },
+  footer: { paddingTop: space.md },
 });

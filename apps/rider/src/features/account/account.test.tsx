@@ -87,7 +87,7 @@ describe('mailed links', () => {
 describe('Delete account', () => {
   test.each([
     [{ trip: sampleRide() }, 'End your reservation or ride first'],
-    [{ debtCents: 87 }, 'Unpaid ride'],
+    [{ debtCents: 87 }, 'Pay for your last ride first'],
   ])('is blocked by a ride or a debt: %#', async (me, why) => {
     await renderApp({ path: '/delete-account', me });
     await screen.findByText(why);

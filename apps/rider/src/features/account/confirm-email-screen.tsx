@@ -5,6 +5,7 @@ import { useTranslation } from 'react-i18next';
 import { api } from '../../data/api';
 import { refreshMe } from '../../data/me';
 import { Button } from '../../ui/button';
+import { backToMap } from '../../ui/navigation';
 import { Screen } from '../../ui/screen';
 import { EmptyView, ErrorView, LoadingView } from '../../ui/states';
 import { isDeadLink } from './account-refusals';
@@ -21,7 +22,7 @@ export function ConfirmEmailScreen(): ReactElement {
 
   if (isSuccess) {
     return (
-      <Screen title={title} footer={<Button label={t('common.continue')} onPress={() => router.dismissTo('/')} />}>
+      <Screen title={title} footer={<Button label={t('common.continue')} onPress={backToMap} />}>
         <EmptyView picture="check" title={t('account.email.confirmed')} message={t('account.email.confirmedHint')} />
       </Screen>
     );

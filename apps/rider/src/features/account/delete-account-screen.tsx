@@ -12,6 +12,7 @@ import { Banner } from '../../ui/banner';
 import { Button } from '../../ui/button';
 import { FormField } from '../../ui/form-field';
 import { typedPasswordRule } from '../../ui/form-rules';
+import { backToMap } from '../../ui/navigation';
 import { Row, RowGroup } from '../../ui/row';
 import { Screen } from '../../ui/screen';
 import { ErrorBanner } from '../../ui/states';
@@ -58,7 +59,7 @@ export function DeleteAccountScreen(): ReactElement {
         <Banner
           tone="warning"
           title={t('account.deletion.endRental')}
-          action={{ label: t('common.backToMap'), onPress: () => router.dismissTo('/') }}
+          action={{ label: t('common.backToMap'), onPress: backToMap }}
         />
       )}
       <DebtBanner />

@@ -12,7 +12,7 @@ export function DebtBanner(): ReactElement | null {
   return (
     <Banner
       tone="danger"
-      title={t('money.debt.title')}
+      title={t('refusals.payment_outstanding')}
       action={{
         label: t('money.pay', { amount: formatMoney(debtCents) }),
         onPress: () => router.push('/payment-methods'),

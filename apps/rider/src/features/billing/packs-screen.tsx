@@ -8,6 +8,7 @@ import { apiQuery } from '../../data/queries';
 import { isInDoubt } from '../../data/use-send-once';
 import { Banner } from '../../ui/banner';
 import { Button } from '../../ui/button';
+import { backToMap } from '../../ui/navigation';
 import { Row, RowGroup } from '../../ui/row';
 import { Screen } from '../../ui/screen';
 import { EmptyView, PendingView } from '../../ui/states';
@@ -69,7 +70,7 @@ function PackShop({ packs, first, openId }: PackShopProps): ReactElement {
             title={t('money.minutesAdded', { count: charge.result.minutes })}
             action={{ label: t('money.packs.buyMore'), onPress: charge.reset }}
           />
-          <Button label={t('common.backToMap')} onPress={() => router.dismissTo('/')} />
+          <Button label={t('common.backToMap')} onPress={backToMap} />
         </>
       );
     }

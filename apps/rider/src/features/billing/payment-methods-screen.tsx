@@ -9,6 +9,7 @@ import { useMe } from '../../data/me';
 import { formatMoney } from '../../locales/format';
 import { Banner } from '../../ui/banner';
 import { Button } from '../../ui/button';
+import { backToMap } from '../../ui/navigation';
 import { Row, RowGroup } from '../../ui/row';
 import { Screen } from '../../ui/screen';
 import { EmptyView, PendingView } from '../../ui/states';
@@ -37,7 +38,7 @@ export function PaymentMethodsScreen(): ReactElement {
 
   function footer(): ReactElement {
     if (paying) return <PayButton charge={charge} order={null} amountCents={owedCents} />;
-    if (paid) return <Button label={t('common.backToMap')} onPress={() => router.dismissTo('/')} />;
+    if (paid) return <Button label={t('common.backToMap')} onPress={backToMap} />;
     return <Button icon="plus" label={t('money.cards.add')} onPress={addCard} />;
   }
 

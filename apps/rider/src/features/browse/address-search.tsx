@@ -58,7 +58,7 @@ export function AddressSearch({ title, onChoose, onPickOnMap, onClose }: Address
     }
     if (!places) return <PendingView query={bundled} />;
     if (places.length === 0) {
-      return <EmptyView picture="search" title={t('map.search.none')} message={t('map.search.noneAdvice')} />;
+      return <EmptyView picture="search" title={t('map.search.none')} message={t('map.search.advice')} />;
     }
     return (
       <>
@@ -87,6 +87,7 @@ export function AddressSearch({ title, onChoose, onPickOnMap, onClose }: Address
         <Field
           autoFocus
           label={t('map.search.field', { city: t(`common.cities.${cityId}`) })}
+          hint={query === '' ? t('map.search.advice') : undefined}
           value={typed}
           maxLength={LONGEST_QUERY}
           autoCorrect={false}

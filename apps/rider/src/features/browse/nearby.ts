@@ -9,7 +9,7 @@ export interface NearbyPin extends Pin {
   distanceM: number;
 }
 
-export function nearestOf(pins: readonly Pin[], from: LatLng): NearbyPin[] {
+function nearestOf(pins: readonly Pin[], from: LatLng): NearbyPin[] {
   const measured = pins.map((pin) => ({ ...pin, distanceM: distanceM(from, pin) }));
   return measured.sort((a, b) => a.distanceM - b.distanceM).slice(0, LISTED_OFFLINE);
 }

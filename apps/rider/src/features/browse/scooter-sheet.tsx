@@ -71,8 +71,9 @@ export function ScooterSheet({ choice, onMap, onChoose, onClose }: ScooterSheetP
   useMapPress(onClose);
 
   const pin = details.data ?? choice.pin;
+  const gone = !reserve.isPending && (isGone(reserve.error) || isGone(details.error));
   function content(): ReactNode {
-    if (!reserve.isPending && (isGone(reserve.error) || isGone(details.error))) {
+    if (gone) {
       return (
         <>
           <Banner tone="danger" title={t('refusals.scooter_unavailable')} />
@@ -86,20 +87,27 @@ export function ScooterSheet({ choice, onMap, onChoose, onClose }: ScooterSheetP
         <Offer pin={pin} details={details.data} tapped={choice.tapped} />
         <ReserveBlockBanner />
         <ErrorBanner error={me.reserveBlock ? null : (reserve.error ?? (online && details.error))} />
-        <WithReportButton scooterId={choice.id}>
-          <Button
-            label={t('rental.reserve')}
-            disabled={!online || me.reserveBlock !== null}
-            busy={reserve.isPending}
-            onPress={() => reserve.mutate(choice.id)}
-          />
-        </WithReportButton>
       </>
     );
   }
 
   return (
-    <Sheet label={t('map.scooter')}>
+    <Sheet
+      label={t('map.scooter')}
+      footer={
+        pin &&
+        !gone && (
+          <WithReportButton scooterId={choice.id}>
+            <Button
+              label={t('rental.reserve')}
+              disabled={!online || me.reserveBlock !== null}
+              busy={reserve.isPending}
+              onPress={() => reserve.mutate(choice.id)}
+            />
+          </WithReportButton>
+        )
+      }
+    >
       <SheetTitle
         title={details.data?.plate ?? t('map.scooter')}
         picture={<MopedDrawing width={64} ground={colors.surface} />}

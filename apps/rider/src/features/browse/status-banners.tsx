@@ -4,11 +4,12 @@ import { router } from 'expo-router';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { useMe } from '../../data/me';
-import { formatMoney, formatTime } from '../../locales/format';
+import { formatTime } from '../../locales/format';
 import { refusalText } from '../../locales/refusal-text';
 import { Banner, type BannerProps } from '../../ui/banner';
 import { useChangeCity } from '../account/use-change-city';
 import { VerificationBanner } from '../account/verification-banner';
+import { DebtBanner } from '../billing/debt-banner';
 import { CITY_REACH_M, useWhereabouts } from '../map/whereabouts';
 
 const link = (label: string, path: string): BannerProps['action'] => ({ label, onPress: () => router.push(path) });
@@ -16,17 +17,15 @@ const link = (label: string, path: string): BannerProps['action'] => ({ label, o
 /** Why the rider cannot reserve, and what to do about it. */
 export function ReserveBlockBanner(): ReactNode {
   const { t } = useTranslation();
-  const { reserveBlock: block, debtCents, blockedUntil } = useMe();
+  const { reserveBlock: block, blockedUntil } = useMe();
   if (block === null || block === 'rental_in_progress') return null;
   const title = t(`refusals.${block}`);
   switch (block) {
     case 'verification_required':
     case 'licence_expired':
       return <VerificationBanner onContinue={() => router.push('/register')} />;
-    case 'payment_outstanding': {
-      const pay = link(t('money.pay', { amount: formatMoney(debtCents) }), '/payment-methods');
-      return <Banner tone="danger" title={title} action={pay} />;
-    }
+    case 'payment_outstanding':
+      return <DebtBanner />;
     case 'payment_method_required':
       return <Banner tone="warning" icon="card" title={title} action={link(t('money.cards.add'), '/add-card')} />;
     case 'too_many_cancellations': {

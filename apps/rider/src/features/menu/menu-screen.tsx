@@ -8,6 +8,7 @@ import { signOut } from '../../data/session';
 import { Button } from '../../ui/button';
 import { Dialog } from '../../ui/dialog';
 import { MopedDrawing } from '../../ui/moped-drawing';
+import { backToMap } from '../../ui/navigation';
 import { Row, RowGroup } from '../../ui/row';
 import { Screen } from '../../ui/screen';
 import { Tag } from '../../ui/tag';
@@ -56,7 +57,7 @@ export function MenuScreen(): ReactElement {
           message={t('account.menu.rentalGoesOn')}
           onClose={() => setWarning(false)}
         >
-          <Button label={t('common.backToMap')} onPress={() => router.dismissTo('/')} />
+          <Button label={t('common.backToMap')} onPress={backToMap} />
           <Button kind="danger" label={t('account.menu.signOut')} busy={leave.isPending} onPress={leave.mutate} />
         </Dialog>
       )}

@@ -9,6 +9,9 @@ import { Text } from '../../ui/text';
 import { useTheme } from '../../ui/theme';
 import { useOpenReceipt } from './use-open-receipt';
 
+/** A word joiner after each hyphen keeps the number on one line. */
+const unbroken = (number: string): string => number.replaceAll('-', '-\u2060');
+
 export function ReceiptRow({ receipt }: { receipt: Receipt }): ReactElement {
   const { t } = useTranslation();
   const { colors } = useTheme();
@@ -18,7 +21,7 @@ export function ReceiptRow({ receipt }: { receipt: Receipt }): ReactElement {
     <>
       <Row
         title={t(`money.receipts.kinds.${receipt.kind}`)}
-        detail={`${formatDate(receipt.issuedAt)} · ${receipt.number}`}
+        detail={`${formatDate(receipt.issuedAt)} · ${unbroken(receipt.number)}`}
         value={
           open.isPending ? <ActivityIndicator aria-hidden color={colors.ink} /> : <Text variant="figure">{amount}</Text>
         }

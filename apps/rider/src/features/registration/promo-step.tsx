@@ -3,9 +3,10 @@ import { type ReactElement, useEffect, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { Banner } from '../../ui/banner';
 import { Button } from '../../ui/button';
+import { backToMap } from '../../ui/navigation';
 import { Text } from '../../ui/text';
 import { PromoForm } from '../promos/promo-form';
-import { leaveRegistration, StepScreen } from './step-screen';
+import { StepScreen } from './step-screen';
 
 export function PromoStep(): ReactElement {
   const { t } = useTranslation();
@@ -19,7 +20,7 @@ export function PromoStep(): ReactElement {
         <Button
           kind={redeemed ? 'main' : 'secondary'}
           label={t(redeemed ? 'registration.promo.finish' : 'registration.promo.skip')}
-          onPress={leaveRegistration}
+          onPress={backToMap}
         />
       }
     >

@@ -1,8 +1,8 @@
-import { router } from 'expo-router';
 import type { ReactElement, ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import { IconButton } from '../../ui/icon-button';
+import { backToMap } from '../../ui/navigation';
 import { Screen } from '../../ui/screen';
 import { Text } from '../../ui/text';
 import { space, useTheme } from '../../ui/theme';
@@ -15,19 +15,13 @@ interface StepScreenProps {
   children: ReactNode;
 }
 
-export function leaveRegistration(): void {
-  router.dismissTo('/');
-}
-
 export function StepScreen({ step, onBack, footer, children }: StepScreenProps): ReactElement {
   const { t } = useTranslation();
   return (
     <Screen
       title={t('registration.title')}
       onBack={onBack ?? null}
-      accessory={
-        step !== 'promo' && <IconButton icon="close" label={t('registration.later')} onPress={leaveRegistration} />
-      }
+      accessory={step !== 'promo' && <IconButton icon="close" label={t('registration.later')} onPress={backToMap} />}
       hero={<Progress step={step} />}
       footer={footer}
     >

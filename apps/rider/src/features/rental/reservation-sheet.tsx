@@ -46,7 +46,19 @@ export function ReservationSheet({ reservation }: { reservation: Reservation }):
   }
 
   return (
-    <Sheet label={t('rental.reservation')}>
+    <Sheet
+      label={t('rental.reservation')}
+      footer={
+        <WithReportButton>
+          <Button
+            label={t(unlocking ? 'rental.unlocking' : 'rental.start')}
+            busy={unlocking}
+            disabled={!idle && !unlocking}
+            onPress={() => act('start')}
+          />
+        </WithReportButton>
+      }
+    >
       <View style={styles.heading}>
         <View style={styles.grow}>
           <Text variant="label" tone="muted">
@@ -89,14 +101,6 @@ export function ReservationSheet({ reservation }: { reservation: Reservation }):
           style={styles.narrow}
         />
       </View>
-      <WithReportButton>
-        <Button
-          label={t(unlocking ? 'rental.unlocking' : 'rental.start')}
-          busy={unlocking}
-          disabled={!idle && !unlocking}
-          onPress={() => act('start')}
-        />
-      </WithReportButton>
     </Sheet>
   );
 }

@@ -1,7 +1,7 @@
 import type { Trip } from '@scooter/api/endpoints/rentals';
 import { priceRide } from '@scooter/domain/price';
 import { meterReading } from '@scooter/domain/rental/rental';
-import { SECOND_MS } from '@scooter/domain/time';
+import { HOUR_MS, SECOND_MS } from '@scooter/domain/time';
 import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
@@ -28,19 +28,27 @@ export function RideMeter({ trip }: { trip: Trip }): ReactNode {
     t('common.minutes', { count: cost.billedMinutes }),
     cost.pausedMinutes > 0 && t('rental.pausedMinutes', { minutes: cost.pausedMinutes }),
   ];
+  // With hours and tens of euros, both figures still share a line on a narrow phone.
+  const figureSize = seconds * SECOND_MS < HOUR_MS ? 56 : 44;
+
   return (
     <View style={styles.meter}>
-      <View style={styles.time}>
-        <Text role="timer" aria-label={`${t('rental.elapsed')} ${formatClock(seconds)}`} variant="figure" size={56}>
+      <View style={styles.line}>
+        <Text
+          role="timer"
+          aria-label={`${t('rental.elapsed')} ${formatClock(seconds)}`}
+          variant="figure"
+          size={figureSize}
+        >
           {formatClock(seconds)}
         </Text>
-        <Text variant="small" tone="muted">
-          {minutes.filter(Boolean).join(' · ')}
+        <Text variant="figure" size={figureSize}>
+          {formatMoney(cost.amountCents)}
         </Text>
       </View>
-      <View style={styles.cost}>
-        <Text variant="figure" size={56}>
-          {formatMoney(cost.amountCents)}
+      <View style={styles.line}>
+        <Text variant="small" tone="muted">
+          {minutes.filter(Boolean).join(' · ')}
         </Text>
         <Text variant="small" tone="muted">
           {packMinutes > 0
@@ -53,7 +61,6 @@ export function RideMeter({ trip }: { trip: Trip }): ReactNode {
 }
 
 const styles = StyleSheet.create({
-  meter: { flexDirection: 'row', flexWrap: 'wrap', columnGap: space.md, marginTop: -space.md },
-  time: { flexGrow: 1 },
-  cost: { flexGrow: 1, alignItems: 'flex-end' },
+  meter: { marginTop: -space.md },
+  line: { flexDirection: 'row', flexWrap: 'wrap', justifyContent: 'space-between', columnGap: space.md },
 });

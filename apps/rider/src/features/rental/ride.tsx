@@ -8,7 +8,6 @@ import { formatMoney, formatTime } from '../../locales/format';
 import { refusalText } from '../../locales/refusal-text';
 import { StreetMap } from '../../platform/map/street-map';
 import { Banner } from '../../ui/banner';
-import { Button } from '../../ui/button';
 import { Icon } from '../../ui/icon';
 import { Sheet } from '../../ui/sheet';
 import { Text } from '../../ui/text';
@@ -18,8 +17,8 @@ import { MopedMarker } from '../map/markers';
 import { type Way, wayTo } from '../map/parking-advice';
 import { ParkingHint } from '../map/parking-hint';
 import { OnMap, useFraming } from '../map/stage';
-import { WithReportButton } from '../street/with-report-button';
 import { CommandTrouble } from './command-trouble';
+import { EndButtons } from './end-buttons';
 import { EndCheck } from './end-check';
 import { openFailures } from './end-failures';
 import { EndRefusal } from './end-refusal';
@@ -27,13 +26,14 @@ import { HelmetCount } from './helmet-count';
 import { ParkingStatus } from './parking-status';
 import { RideControls } from './ride-controls';
 import { RideMeter } from './ride-meter';
-import { type EndRide, useEndRide } from './use-end-ride';
+import { useEndRide } from './use-end-ride';
 import { type AdviceHere, useParkingAdvice } from './use-parking-advice';
 
 const RIDING_SPAN_M = 500;
 
 export function Ride({ trip }: { trip: Trip }): ReactNode {
   const { t } = useTranslation();
+  const online = useOnline();
   const ending = useEndRide(trip.id);
   const advice = useParkingAdvice(trip);
   const [checking, setChecking] = useState(false);
@@ -45,7 +45,8 @@ export function Ride({ trip }: { trip: Trip }): ReactNode {
   const way = advice?.way ?? serversWay;
 
   function status(): ReactNode {
-    if (ending.sending || ending.waitingSince) return null;
+    if (ending.sending) return null;
+    if (ending.waitingSince) return <WaitingEnd since={ending.waitingSince} paused={trip.phase === 'paused'} />;
     if (failures.length > 0) return <EndRefusal tripId={trip.id} failures={failures} way={way} />;
     if (ending.refusal && !refusal?.failures) {
       return (
@@ -60,6 +61,7 @@ export function Ride({ trip }: { trip: Trip }): ReactNode {
       {advice && <RideOnMap trip={trip} advice={advice} way={way} />}
       {checking ? (
         <EndCheck
+          trip={trip}
           advice={advice}
           onClose={() => setChecking(false)}
           onConfirm={() => {
@@ -68,11 +70,20 @@ export function Ride({ trip }: { trip: Trip }): ReactNode {
           }}
         />
       ) : (
-        <Sheet asphalt label={t('rental.ride')}>
+        <Sheet
+          asphalt
+          label={t('rental.ride')}
+          footer={<EndButtons trip={trip} ending={ending} onEnd={() => setChecking(true)} />}
+        >
           <RideHeading trip={trip} />
           <RideMeter trip={trip} />
           {status()}
-          <RideActions trip={trip} ending={ending} onEnd={() => setChecking(true)} />
+          {!ending.sending && !ending.waitingSince && (
+            <>
+              <HelmetCount trip={trip} />
+              {online && <RideControls trip={trip} />}
+            </>
+          )}
         </Sheet>
       )}
     </>
@@ -116,42 +127,10 @@ function RideHeading({ trip: { phase, plate, scooter, pausePricePerMinuteCents }
   );
 }
 
-function RideActions({ trip, ending, onEnd }: { trip: Trip; ending: EndRide; onEnd: () => void }): ReactNode {
+function WaitingEnd({ since, paused }: { since: string; paused: boolean }): ReactNode {
   const { t } = useTranslation();
-  const online = useOnline();
-  if (ending.sending) return <Button busy label={t('rental.ending')} onPress={onEnd} />;
-  if (ending.waitingSince) {
-    return (
-      <>
-        <Banner
-          tone="warning"
-          title={t('rental.waitingEnd.title')}
-          message={t(trip.phase === 'paused' ? 'rental.waitingEnd.whilePaused' : 'rental.waitingEnd.message', {
-            time: formatTime(ending.waitingSince),
-          })}
-        />
-        <Button kind="secondary" label={t('rental.waitingEnd.withdraw')} onPress={ending.withdraw} />
-      </>
-    );
-  }
-  return (
-    <>
-      <HelmetCount trip={trip} />
-      {online ? (
-        <RideControls trip={trip} />
-      ) : (
-        <Button kind="secondary" icon="offline" label={t('rental.endWhenOnline')} onPress={onEnd} />
-      )}
-      <WithReportButton>
-        <Button
-          kind={trip.phase === 'paused' ? 'secondary' : 'main'}
-          label={t('rental.end')}
-          disabled={!online}
-          onPress={onEnd}
-        />
-      </WithReportButton>
-    </>
-  );
+  const message = t(`rental.waitingEnd.${paused ? 'whilePaused' : 'message'}`, { time: formatTime(since) });
+  return <Banner tone="warning" title={t('rental.waitingEnd.title')} message={message} />;
 }
 
 const styles = StyleSheet.create({

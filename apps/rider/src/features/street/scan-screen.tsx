@@ -1,5 +1,5 @@
 import { isPlate, plateInCode } from '@scooter/domain/scooter-code';
-import { router, useFocusEffect, useLocalSearchParams } from 'expo-router';
+import { useFocusEffect, useLocalSearchParams } from 'expo-router';
 import { type ReactNode, useCallback, useEffect, useEffectEvent, useRef, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { refusalOf } from '../../data/api';
@@ -7,14 +7,13 @@ import { useMe } from '../../data/me';
 import { Banner } from '../../ui/banner';
 import { Button } from '../../ui/button';
 import { Field } from '../../ui/field';
+import { backToMap } from '../../ui/navigation';
 import { Screen } from '../../ui/screen';
 import { ErrorBanner } from '../../ui/states';
 import { LocationDialog } from '../map/location-dialog';
 import { useWhereabouts, WhereaboutsProvider } from '../map/whereabouts';
 import { ScanWindow } from './scan-window';
 import { type StandIn, usePlateLookup } from './use-plate-lookup';
-
-const backToMap = (): void => router.dismissTo('/');
 
 /** Opened from the map, or with a plate by the link in a moped's code. */
 export function ScanScreen(): ReactNode {

@@ -1,7 +1,7 @@
 import type { Trip } from '@scooter/api/endpoints/rentals';
 import { SECOND_MS } from '@scooter/domain/time';
 import { useQuery } from '@tanstack/react-query';
-import { router, useIsFocused, useLocalSearchParams } from 'expo-router';
+import { useIsFocused, useLocalSearchParams } from 'expo-router';
 import { type ReactNode, useEffect } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
@@ -10,6 +10,7 @@ import { apiQuery, refetch } from '../../data/queries';
 import { serverNow } from '../../data/server-time';
 import { formatClock, formatDateTime, formatDistance, formatMoney } from '../../locales/format';
 import { Button } from '../../ui/button';
+import { backToMap } from '../../ui/navigation';
 import { Row, RowGroup } from '../../ui/row';
 import { Screen } from '../../ui/screen';
 import { PendingView } from '../../ui/states';
@@ -52,7 +53,7 @@ export function TripSummaryScreen(): ReactNode {
     <Screen
       title={t('rental.summary.title')}
       hero={trip && <Headline trip={trip} />}
-      footer={<Button label={t('common.backToMap')} onPress={() => router.dismissTo('/')} />}
+      footer={<Button label={t('common.backToMap')} onPress={backToMap} />}
     >
       {trip ? (
         <>

@@ -6,6 +6,7 @@ import { usePages } from '../../data/pages';
 import { formatDateTime, formatMoney } from '../../locales/format';
 import { Button } from '../../ui/button';
 import { MopedDrawing } from '../../ui/moped-drawing';
+import { backToMap } from '../../ui/navigation';
 import { PagedList } from '../../ui/paged-list';
 import { Row } from '../../ui/row';
 import { Screen } from '../../ui/screen';
@@ -26,7 +27,7 @@ export function TripsScreen(): ReactElement {
         renderItem={(trip) => <TripRow trip={trip} />}
         empty={
           <EmptyView picture={<MopedDrawing />} title={t('account.trips.none')} message={t('account.trips.noneHint')}>
-            <Button label={t('account.trips.find')} onPress={() => router.dismissTo('/')} />
+            <Button label={t('account.trips.find')} onPress={backToMap} />
           </EmptyView>
         }
       />
@@ -47,7 +48,7 @@ function TripRow({ trip }: { trip: TripListItem }): ReactElement {
           {state !== 'completed' && <Tag tone={STATE_TONES[state]} label={t(`account.trips.states.${state}`)} />}
         </>
       }
-      onPress={() => (state === 'active' ? router.dismissTo('/') : router.push(`/trips/${trip.id}`))}
+      onPress={() => (state === 'active' ? backToMap() : router.push(`/trips/${trip.id}`))}
     />
   );
 }

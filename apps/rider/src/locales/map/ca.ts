@@ -67,7 +67,7 @@ export const ca: Translation<typeof en> = {
     clear: 'Esborra l’adreça',
     found: 'L’adreça cercada',
     none: 'No s’ha trobat l’adreça',
-    noneAdvice: 'Prova amb una plaça, una estació o un carrer principal proper.',
+    advice: 'Prova amb una plaça, una estació o un carrer principal proper.',
     approximate: 'Les posicions són aproximades.',
     pickOnMap: 'Tria un punt al mapa',
   },

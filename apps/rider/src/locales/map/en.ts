@@ -63,7 +63,7 @@ export const en = {
     clear: 'Clear the address',
     found: 'The address that you searched for',
     none: 'No address found',
-    noneAdvice: 'Try a nearby square, station or main street.',
+    advice: 'Try a nearby square, station or main street.',
     approximate: 'Positions are approximate.',
     pickOnMap: 'Pick a point on the map',
   },

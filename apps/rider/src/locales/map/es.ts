@@ -67,7 +67,7 @@ export const es: Translation<typeof en> = {
     clear: 'Borrar la dirección',
     found: 'La dirección buscada',
     none: 'No se ha encontrado la dirección',
-    noneAdvice: 'Prueba con una plaza, estación o calle principal cercana.',
+    advice: 'Prueba con una plaza, estación o calle principal cercana.',
     approximate: 'Las posiciones son aproximadas.',
     pickOnMap: 'Elegir un punto en el mapa',
   },

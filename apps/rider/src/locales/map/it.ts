@@ -67,7 +67,7 @@ export const it: Translation<typeof en> = {
     clear: 'Cancella l’indirizzo',
     found: 'L’indirizzo cercato',
     none: 'Nessun indirizzo trovato',
-    noneAdvice: 'Prova con una piazza, una stazione o una via principale vicina.',
+    advice: 'Prova con una piazza, una stazione o una via principale vicina.',
     approximate: 'Le posizioni sono approssimative.',
     pickOnMap: 'Scegli un punto sulla mappa',
   },

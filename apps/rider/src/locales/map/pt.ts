@@ -67,7 +67,7 @@ export const pt: Translation<typeof en> = {
     clear: 'Limpar a morada',
     found: 'A morada procurada',
     none: 'Morada não encontrada',
-    noneAdvice: 'Tente uma praça, estação ou rua principal próxima.',
+    advice: 'Tente uma praça, estação ou rua principal próxima.',
     approximate: 'As posições são aproximadas.',
     pickOnMap: 'Escolher um ponto no mapa',
   },

@@ -1,3 +1,5 @@
+import { REPORT_CATEGORY_NAMES } from '@scooter/domain/report';
+
 export const en = {
   next: 'Next nearest scooter',
   cancelAndNext: 'Cancel and find another',
@@ -32,17 +34,7 @@ export const en = {
     title: 'Report a problem',
     unsafe: 'Unsafe to ride',
     others: 'Other problems',
-    categories: {
-      brakes: 'Brakes',
-      steering: 'Tyres or steering',
-      lights: 'Lights or mirrors',
-      power: 'Does not start, or loses power',
-      helmets: 'Helmets or top case',
-      damage: 'Other damage',
-      dirty: 'Dirty',
-      parking: 'Badly parked, or not there',
-      other: 'Something else',
-    },
+    categories: REPORT_CATEGORY_NAMES,
     chooseOne: 'Choose what is wrong',
     note: 'Details (optional)',
     addPhoto: 'Add a photo',

@@ -45,7 +45,6 @@ const promoUse = z.object({
   /** Whether the rider has started a trip since. */
   hasRidden: z.boolean(),
 });
-export type PromoUse = z.input<typeof promoUse>;
 
 const promoFilters = z.object({ q: searchText.optional() });
 

@@ -5,6 +5,7 @@ import type { Feature } from '../../feature';
 import { refuse } from '../../refusal';
 import { receiptPdf } from '../receipts/receipt-pdf';
 import { findReceipt } from '../receipts/receipts';
+import { logExport } from '../staff/audit-log';
 import { csvExport } from '../staff/csv-export';
 import { exportAccounts } from './export-accounts';
 import { listPayments, PAYMENT_COLUMNS } from './list-payments';
@@ -16,8 +17,10 @@ export function staffBillingFeature(ctx: Context): Feature<typeof staffBillingEn
   return {
     handlers: {
       'GET /api/v1/staff/payments': ({ staff, query }) => listPayments(db, staff, query),
-      'GET /api/v1/staff/payments.csv': ({ staff, query }) =>
-        csvExport('payments', PAYMENT_COLUMNS, (page) => listPayments(db, staff, { ...query, ...page })),
+      'GET /api/v1/staff/payments.csv': async ({ staff, query }) => {
+        await logExport(ctx, staff, 'payment', query.cityId);
+        return csvExport('payments', PAYMENT_COLUMNS, (page) => listPayments(db, staff, { ...query, ...page }));
+      },
       'GET /api/v1/staff/payments/:id': ({ staff, params }) => showPayment(db, staff, params.id),
       'GET /api/v1/staff/trips/:id/payments': ({ staff, params }) => showTripPayments(db, staff, params.id),
       'POST /api/v1/staff/refunds': ({ staff, body }) => refundPayment(ctx, staff, body),

@@ -3,7 +3,7 @@ import { eq } from 'drizzle-orm';
 import type { Context } from '../../context';
 import type { Feature } from '../../feature';
 import { isRefusal } from '../../refusal';
-import { logChange } from '../staff/audit-log';
+import { logExport } from '../staff/audit-log';
 import { csvExport } from '../staff/csv-export';
 import { supportThreads } from '../support/tables';
 import { grantMinutes, setSuspended } from './change-account';
@@ -16,7 +16,7 @@ export function staffRidersFeature(ctx: Context): Feature<typeof staffRiderEndpo
     handlers: {
       'GET /api/v1/staff/riders': ({ staff, query }) => listRiders(db, staff, query),
       'GET /api/v1/staff/riders.csv': async ({ staff, query }) => {
-        await logChange(db, ctx, staff, { action: 'rider.export', subject: 'riders', cityId: query.cityId });
+        await logExport(ctx, staff, 'rider', query.cityId);
         return csvExport('riders', RIDER_COLUMNS, (page) => listRiders(db, staff, { ...query, ...page }));
       },
       'GET /api/v1/staff/riders/:id': async ({ staff, params: { id } }) => {

@@ -2,6 +2,7 @@ import type { staffSupportEndpoints } from '@scooter/api/endpoints/staff-support
 import type { Context } from '../../context';
 import type { Feature } from '../../feature';
 import { isRefusal } from '../../refusal';
+import { logExport } from '../staff/audit-log';
 import { csvExport } from '../staff/csv-export';
 import { riderFor } from '../staff-riders/rider-record';
 import { listMessages } from '../support/messages';
@@ -13,8 +14,10 @@ export function staffSupportFeature(ctx: Context): Feature<typeof staffSupportEn
   return {
     handlers: {
       'GET /api/v1/staff/support-threads': ({ staff, query }) => listThreads(db, staff, query),
-      'GET /api/v1/staff/support-threads.csv': ({ staff, query }) =>
-        csvExport('support', THREAD_COLUMNS, (page) => listThreads(db, staff, { ...query, ...page })),
+      'GET /api/v1/staff/support-threads.csv': async ({ staff, query }) => {
+        await logExport(ctx, staff, 'thread', query.cityId);
+        return csvExport('support', THREAD_COLUMNS, (page) => listThreads(db, staff, { ...query, ...page }));
+      },
       'GET /api/v1/staff/support-threads/:riderId': async ({ staff, params: { riderId } }) => {
         const thread = await threadFor(db, staff, riderId);
         if (isRefusal(thread)) return thread;

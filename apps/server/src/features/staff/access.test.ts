@@ -9,6 +9,7 @@ import { nearestPin, takeRide } from '../../testing/rides';
 import { signInStaff } from '../../testing/sign-in-staff';
 import { startTestServer } from '../../testing/test-server';
 import { addSampleReviews } from '../staff-review/sample-reviews';
+import { auditEntries } from './tables';
 
 const EVERY_ROLE = STAFF_ROLES.join(' ');
 
@@ -216,5 +217,23 @@ describe('staff who work only in Rome', () => {
       }
     }
     expect(leaks).toEqual([]);
+  });
+
+  test("an admin's export of it is logged whenever it names riders", async () => {
+    const logged = () => server.ctx.db.$count(auditEntries);
+    const naming = [];
+    for (const route of limitedRoutes.filter((candidate) => candidate.endsWith('.csv'))) {
+      const before = await logged();
+      const { text } = await send(route, { cookie: admin.cookie }, aimedAtMadrid(route));
+      if (/Sample (rider|applicant)/.test(text) || text.includes(madrid.email))
+        naming.push([route.split('/').at(-1), (await logged()) - before]);
+    }
+    expect(Object.fromEntries(naming)).toEqual({
+      'payments.csv': 1,
+      'reviews.csv': 1,
+      'riders.csv': 1,
+      'support-threads.csv': 1,
+      'trips.csv': 1,
+    });
   });
 });

@@ -41,3 +41,13 @@ export async function logChange(
   const entries = [change].flat().map((one) => ({ ...stamp, ...one }));
   if (entries.length > 0) await tx.insert(auditEntries).values(entries);
 }
+
+/** Call before sending a list that names riders. */
+export function logExport(
+  ctx: Pick<Context, 'db' | 'clock'>,
+  actor: Pick<Actor, 'id' | 'name'>,
+  thing: string,
+  cityId: CityId | undefined,
+): Promise<void> {
+  return logChange(ctx.db, ctx, actor, { action: `${thing}.export`, subject: `${thing}s`, cityId });
+}

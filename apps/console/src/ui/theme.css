@@ -22,8 +22,7 @@ h1,
 h2,
 h3,
 .mantine-Modal-title,
-.mantine-Button-root,
-.mantine-Tabs-tab {
+.mantine-Button-root {
   font-family: var(--condensed);
   font-weight: 700;
   letter-spacing: 0.02em;
@@ -94,11 +93,6 @@ a {
   font-size: 1.5rem;
 }
 
-.mantine-Tabs-tab {
-  font-size: 1.0625rem;
-}
-
-.mantine-Popover-dropdown,
 .mantine-Menu-dropdown {
   border-color: var(--ink);
 }

@@ -133,6 +133,5 @@ export const theme = createTheme({
     Modal: { defaultProps: { padding: 'lg', closeButtonProps: { 'aria-label': 'Close', size: 'lg' } } },
     Notification: { defaultProps: { closeButtonProps: { 'aria-label': 'Dismiss' } } },
     Text: { defaultProps: { size: 'sm' } },
-    Tooltip: { defaultProps: { color: 'ink', c: 'var(--surface)' } },
   },
 });

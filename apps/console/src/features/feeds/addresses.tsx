@@ -47,7 +47,7 @@ export function Addresses(): ReactNode {
               ]}
               columns={[
                 { header: 'What', cell: (row) => <strong>{row.name}</strong> },
-                { header: 'Value', cell: (row) => <Copyable {...row} name={`the ${row.name}`} /> },
+                { header: 'Value', wrap: true, cell: (row) => <Copyable {...row} name={`the ${row.name}`} /> },
                 { header: 'For', minor: true, cell: (row) => row.readers },
               ]}
             />
@@ -61,12 +61,14 @@ export function Addresses(): ReactNode {
                 { header: 'City', cell: (city) => <strong>{cityName(city.cityId)}</strong> },
                 {
                   header: 'GBFS 3.0',
+                  wrap: true,
                   cell: (city) => (
                     <Copyable opens name={`GBFS 3.0 for ${cityName(city.cityId)}`} value={city.gbfs3Url} />
                   ),
                 },
                 {
                   header: 'GBFS 2.3',
+                  wrap: true,
                   cell: (city) => (
                     <Copyable opens name={`GBFS 2.3 for ${cityName(city.cityId)}`} value={city.gbfs2Url} />
                   ),

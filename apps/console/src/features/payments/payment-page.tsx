@@ -44,7 +44,7 @@ function Items({ payment }: { payment: PaymentDetail }): ReactNode {
         {
           header: 'Actions',
           actions: true,
-          cell: (item) => <RefundButton payment={payment} item={item} />,
+          cell: (item) => <RefundButton payment={payment} item={item} inRow />,
         },
       ]}
     />

@@ -57,10 +57,11 @@ function RefundDialog({ payment, item, onClose }: RefundProps & { onClose: () =>
   );
 }
 
-export function RefundButton({ payment, item }: RefundProps): ReactNode {
+export function RefundButton({ payment, item, inRow }: RefundProps & { inRow?: boolean }): ReactNode {
   if (payment.state !== 'paid') return null;
   return (
     <DialogButton
+      variant={inRow ? 'subtle' : undefined}
       disabled={item.refundableCents === 0}
       dialog={(close) => <RefundDialog payment={payment} item={item} onClose={close} />}
     >

@@ -114,6 +114,21 @@
   }
 }
 
+@media (width < 600px) {
+  .pictures {
+    display: flex;
+    flex-direction: column;
+  }
+
+  .picture {
+    min-height: 280px;
+  }
+
+  .side {
+    grid-template-columns: minmax(0, 1fr);
+  }
+}
+
 /* A small tile keeps only Rotate and Enlarge. */
 @container (width < 320px) {
   .picture figcaption button:nth-of-type(-n + 2) {

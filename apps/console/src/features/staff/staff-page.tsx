@@ -51,7 +51,7 @@ export default function StaffPage(): ReactNode {
           { header: 'Cities', wrap: true, cell: citiesOf },
           {
             header: 'Second factor',
-            cell: (member) => (member.hasSecondFactor ? <Tag tone="good">On</Tag> : <Tag>Not set up</Tag>),
+            cell: (member) => (member.hasSecondFactor ? 'On' : 'Not set up'),
           },
           {
             header: 'Last sign-in',

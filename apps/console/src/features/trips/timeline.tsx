@@ -87,12 +87,17 @@ export function Timeline({ trip: { timeline, cityId } }: { trip: TripDetail }): 
         return (
           <li key={i} className={classes.entry} data-weight={weight}>
             <time dateTime={at} title={dateTime(at, cityId)}>
-              {isNewDay && <b>{day} </b>}
               {timeOfDay(at, cityId)}
             </time>
             <span className={classes.mark} />
             <div>
               {text}
+              {isNewDay && (
+                <Text span c="dimmed" fw={400}>
+                  {' '}
+                  · {day}
+                </Text>
+              )}
               {staffName && (
                 <Text c="dimmed">
                   {staffName}: {reason}

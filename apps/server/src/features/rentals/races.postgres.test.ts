@@ -20,6 +20,11 @@ async function outcomes(calls) {
   return results.map((result) => (result.status === 'fulfilled' ? 'won' : result.reason.problem.code)).sort();
 }
 
+function untilOneWaitsForALock() {
+  const waiting = sql`select from pg_stat_activity where datname = current_database() and wait_event_type = 'Lock'`;
+  return vi.waitFor(async () => expect(await queryRows(server.ctx.db, waiting)).toHaveLength(1), 30_000);
+}
+
 it('gives one moped to one of 50 riders', async () => {
   const riders = await Promise.all(Array.from({ length: 50 }, () => server.rider()));
   const pin = await nearestPin(riders[0]);
@@ -62,11 +67,6 @@ it('serves the other riders of a shared write while one moped is locked, and tha
   const { ctx } = server;
   const riders = await Promise.all([1, 2, 3].map(() => server.rider({ cityId: 'milan' })));
   const pins = await riders[0].api('GET /api/v1/scooters/nearest', { query: CITIES.milan.centre });
-  const waitingForLocks = () =>
-    queryRows(
-      ctx.db,
-      sql`select from pg_stat_activity where datname = current_database() and wait_event_type = 'Lock'`,
-    );
 
   // The use cases are called directly, so that they fall in one turn of the event loop.
   async function withFirstMopedLocked(act) {
@@ -74,7 +74,7 @@ it('serves the other riders of a shared write while one moped is locked, and tha
       await lockScooter(tx, ctx.fleet.getByPin(pins[0].id).id);
       const results = [0, 1, 2].map(act);
       await Promise.all(results.slice(1));
-      await vi.waitFor(async () => expect(await waitingForLocks()).toHaveLength(1), 10_000);
+      await untilOneWaitsForALock();
       return { results };
     });
     return Promise.all(results);
@@ -99,4 +99,37 @@ it('loses neither of two changes that were decided on the same reading of a rent
   expect(await findRental(server.ctx.db, { id })).toMatchObject({ fault: 'minor', helmetsTaken: 2 });
   const kinds = (await timelineOf(server.ctx.db, id)).map(({ kind }) => kind);
   expect(kinds.filter((kind) => /fault|helmets/.test(kind)).toSorted()).toEqual(['fault_reported', 'helmets_taken']);
+});
+
+it('holds no moped for an account that is being deleted', async () => {
+  const rider = await server.rider({ cityId: 'valencia' });
+  const pin = await nearestPin(rider);
+  const { outcome } = await inTransaction(server.ctx.db, async (tx) => {
+    await tx.execute(sql`update riders set deleted_at = now() where id = ${rider.id}`);
+    const outcome = outcomes([reserve(rider, pin)]);
+    await untilOneWaitsForALock();
+    return { outcome };
+  });
+  expect(await outcome).toEqual(['scooter_unavailable']);
+  expect(server.ctx.fleet.getByPin(pin.id).state).toBe('available');
+});
+
+it('refuses a pin whose moped has since been ridden away on another process', async () => {
+  const rider = await server.rider({ cityId: 'barcelona' });
+  const pin = await nearestPin(rider);
+  await server.ctx.db.execute(sql`update scooters set pin_id = gen_random_uuid() where pin_id = ${pin.id}`);
+  expect(await outcomes([reserve(rider, pin)])).toEqual(['scooter_unavailable']);
+});
+
+it('stores later a status that came while its moped was locked', async () => {
+  const { db, fleet } = server.ctx;
+  const scooter = fleet.get('VAL-0060');
+  const stored = async () => (await queryRows(db, sql`select battery_pct from scooters where id = ${scooter.id}`))[0];
+  await inTransaction(db, async (tx) => {
+    await lockScooter(tx, scooter.id);
+    await server.play(scooter.id, { batteryPct: 7 });
+    await fleet.storeStatuses();
+    expect(await stored()).not.toEqual({ battery_pct: 7 });
+  });
+  await vi.waitFor(async () => expect(await fleet.storeStatuses().then(stored)).toEqual({ battery_pct: 7 }), 30_000);
 });

@@ -242,7 +242,9 @@ it('acts on what another process has since written, not on what this one remembe
 
 it("keeps a rider's rental from everyone else", async () => {
   const [rider, other] = [await server.rider(), await server.rider()];
-  const params = await startRide(rider);
+  const params = await reserveNearest(rider);
+  expect((await refusalOf(cancel(other, params))).status).toBe(404);
+  await rider.api('POST /api/v1/reservations/:id/start', { params });
   const routes = [
     'GET /api/v1/reservations/:id',
     ...['cancel', 'find', 'start'].map((action) => `POST /api/v1/reservations/:id/${action}`),

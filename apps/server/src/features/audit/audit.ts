@@ -1,7 +1,7 @@
 import type { Instant } from '@scooter/domain/time';
 import { sql } from 'drizzle-orm';
 import type { Parts } from '../../context';
-import { queryRows } from '../../db/database';
+import { type Database, queryRows } from '../../db/database';
 import { type Finding, findingOf, ROWS_NAMED } from './check';
 import { MONEY_CHECKS } from './money-checks';
 import { reconcile } from './reconcile';
@@ -16,12 +16,7 @@ export interface AuditReport {
   findings: Finding[];
 }
 
-/** Only reads, and may run beside a live service. `since` limits the comparison with the provider. */
-export async function audit(
-  { db, payments, clock }: Pick<Parts, 'db' | 'payments'> & { clock: { now(): Instant } },
-  since: Instant = 0,
-): Promise<AuditReport> {
-  const now = clock.now();
+async function runChecks(db: Database, now: Instant): Promise<Finding[]> {
   const findings: Finding[] = [];
   for (const [check, { problem, wrongRows }] of Object.entries({ ...MONEY_CHECKS, ...RENTAL_CHECKS })) {
     const rows = await queryRows<{ id: string; count: number }>(
@@ -30,8 +25,19 @@ export async function audit(
     );
     if (rows[0]) findings.push({ check, problem, count: rows[0].count, rows: rows.map(({ id }) => id) });
   }
-  const { trips, wrong } = await repriceTrips(db);
-  findings.push(...findingOf('wrong_price', 'Trips whose price does not follow from their times and tariff', wrong));
-  const atProvider = await reconcile(db, payments, since);
-  return { trips, movements: atProvider.movements, findings: [...findings, ...atProvider.findings] };
+  return findings;
+}
+
+/** Only reads, and may run beside a live service. `since` limits the comparison with the provider. */
+export async function audit(
+  { db, payments, clock }: Pick<Parts, 'db' | 'payments'> & { clock: { now(): Instant } },
+  since: Instant = 0,
+): Promise<AuditReport> {
+  const [checked, { trips, wrong }, atProvider] = await Promise.all([
+    runChecks(db, clock.now()),
+    repriceTrips(db),
+    reconcile(db, payments, since),
+  ]);
+  const mispriced = findingOf('wrong_price', 'Trips whose price does not follow from their times and tariff', wrong);
+  return { trips, movements: atProvider.movements, findings: [...checked, ...mispriced, ...atProvider.findings] };
 }

@@ -1,10 +1,11 @@
 import type { Pin } from '@scooter/api/endpoints/fleet';
-import { memo, type ReactNode, useCallback, useDeferredValue, useLayoutEffect, useMemo, useRef } from 'react';
+import { Fragment, memo, type ReactNode, useCallback, useDeferredValue, useLayoutEffect, useMemo, useRef } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import Svg, { Path } from 'react-native-svg';
 import { useOnline } from '../../data/online';
 import { useStore } from '../../data/store';
+import { i18n } from '../../locales/i18n';
 import { StreetMap } from '../../platform/map/street-map';
 import { Text } from '../../ui/text';
 import { size } from '../../ui/theme';
@@ -29,14 +30,13 @@ interface ClusterMarkerProps extends Omit<Cluster, 'members'> {
 }
 
 const ClusterMarker = memo(({ id, lat, lng, count, look, onOpen }: ClusterMarkerProps) => {
-  const { t } = useTranslation();
   const tag = useTagColours(look);
   return (
     <StreetMap.Marker
       at={{ lat, lng }}
       anchor="centre"
       look={`${count} ${tag.fill}`}
-      label={t('map.cluster', { total: count })}
+      label={i18n.t('map.cluster', { total: count })}
       onPress={() => onOpen(id)}
     >
       <View style={styles.cluster}>
@@ -60,6 +60,7 @@ interface PinLayerProps {
 
 export function PinLayer({ pins, exceptId, onChoose }: PinLayerProps): ReactNode {
   const stage = useStage();
+  const { language } = useTranslation().i18n;
   // Deferred, so that drawing new markers yields to the rider's next gesture. The first ones wait for nothing.
   const latestView = useStore(stage.view);
   const view = useDeferredValue(latestView) ?? latestView;
@@ -82,7 +83,7 @@ export function PinLayer({ pins, exceptId, onChoose }: PinLayerProps): ReactNode
   );
 
   return (
-    <>
+    <Fragment key={language}>
       {markers?.pins.map((pin) => (
         <PinMarker key={pin.id} {...pin} look={look} onChoose={onChoose} />
       ))}
@@ -91,7 +92,7 @@ export function PinLayer({ pins, exceptId, onChoose }: PinLayerProps): ReactNode
         const id = keyOf(cluster);
         return <ClusterMarker key={id} {...{ id, lat, lng, count, look }} onOpen={openCluster} />;
       })}
-    </>
+    </Fragment>
   );
 }
 

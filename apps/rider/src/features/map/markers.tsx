@@ -4,6 +4,7 @@ import type { ReactNode } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import Svg, { Circle, Path } from 'react-native-svg';
+import { i18n } from '../../locales/i18n';
 import { StreetMap } from '../../platform/map/street-map';
 import { Icon, type IconName } from '../../ui/icon';
 import { Text } from '../../ui/text';
@@ -32,8 +33,8 @@ export function useTagColours(look: MopedLook): { fill: string; stroke: string }
   return { fill: colors.asphalt, stroke: scheme === 'dark' ? colors.muted : colors.white };
 }
 
+/** Its caller redraws it in a new language: `useTranslation` is too slow to call for each of 150 pins. */
 export function MopedMarker({ lat, lng, batteryPct, rangeKm, look, onPress }: MopedMarkerProps): ReactNode {
-  const { t } = useTranslation();
   const { colors, scheme } = useTheme();
   const tag = useTagColours(look);
   const tone = look === 'chosen' ? 'onLime' : 'white';
@@ -43,7 +44,7 @@ export function MopedMarker({ lat, lng, batteryPct, rangeKm, look, onPress }: Mo
       at={{ lat, lng }}
       anchor="bottom"
       look={`${batteryPct} ${look} ${scheme}`}
-      label={t(look === 'stale' ? 'map.stalePin' : 'map.pin', { batteryPct, rangeKm })}
+      label={i18n.t(look === 'stale' ? 'map.stalePin' : 'map.pin', { batteryPct, rangeKm })}
       layer={look === 'chosen' ? 3 : 1}
       onPress={onPress}
     >

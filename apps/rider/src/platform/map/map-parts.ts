@@ -65,10 +65,12 @@ export interface AreasProps extends ParkingAreas {
   noParkingColour: string;
 }
 
-/** What the phone's map and its web twin both provide. The other three go inside `Canvas`. */
+/** What the phone's map and its web twin both provide. Markers, lines and areas go inside `Canvas`. */
 export interface MapParts {
   Canvas: ComponentType<MapProps>;
   Marker: ComponentType<MarkerProps>;
   Line: ComponentType<LineProps>;
   Areas: ComponentType<AreasProps>;
+  /** Starts the download of a map that is not part of the app. */
+  preload?: () => void;
 }

@@ -1,7 +1,7 @@
 import type { Map as LibreMap } from 'maplibre-gl';
 import { createContext, type RefObject, useEffect, useEffectEvent, useState } from 'react';
 import type { MapProps } from '../map-parts';
-import { type Library, loadLibrary, loadStyle, preloadLibrary } from './maplibre';
+import { type Library, loadLibrary, loadStyle } from './maplibre';
 import type { MarkerLayer } from './marker-layer';
 import { ZOOM_LIMITS } from './viewport';
 
@@ -78,9 +78,9 @@ export function useBaseMap(options: BaseMapOptions): BaseMap {
     let closed = false;
 
     async function open(): Promise<void> {
-      preloadLibrary();
-      const [style] = await Promise.all([loadStyle({ ...options, styleUrl }), still || pinsPainted(markers)]);
-      const library = await loadLibrary();
+      if (!still) await pinsPainted(markers);
+      if (closed) return;
+      const [library, style] = await Promise.all([loadLibrary(), loadStyle({ ...options, styleUrl })]);
       // A press on a marker would be lost in the move below.
       while (markers.element.matches(':active')) await nextFrame();
       if (closed || !element) return;

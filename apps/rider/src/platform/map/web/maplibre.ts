@@ -14,8 +14,11 @@ export function preloadLibrary(): void {
   preloadModule(LIBRARY_URL);
 }
 
-export function loadLibrary(): Promise<Library> {
-  return import(/* @metro-ignore */ LIBRARY_URL);
+export async function loadLibrary(): Promise<Library> {
+  const library: Library = await import(/* @metro-ignore */ LIBRARY_URL);
+  // Its worker then loads while WebGL starts, and outlives each map.
+  library.prewarm();
+  return library;
 }
 
 async function isReachable(styleUrl: string): Promise<boolean> {

@@ -40,8 +40,17 @@ export interface Totals {
 }
 
 /** Newer versions of `readline` also end a line at the two Unicode separators, which JSON leaves bare. */
+const asLine = (json: string): string => `${json.replaceAll('\u2028', '\\u2028').replaceAll('\u2029', '\\u2029')}\n`;
+
 export function lineOf(value: Header | BackupRecord): string {
-  return `${JSON.stringify(value).replaceAll('\u2028', '\\u2028').replaceAll('\u2029', '\\u2029')}\n`;
+  return asLine(JSON.stringify(value));
+}
+
+/** The database writes each row's JSON, which is too much to parse only to write it again. */
+export function lineOfRows(table: string, columns: string[], rowsJson: string[]): string {
+  return asLine(
+    `{"kind":"rows","table":${JSON.stringify(table)},"columns":${JSON.stringify(columns)},"rows":[${rowsJson.join()}]}`,
+  );
 }
 
 async function* linesOf<Schema extends z.ZodType>(

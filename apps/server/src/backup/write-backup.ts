@@ -8,7 +8,7 @@ import type { Mode } from '../db/installation';
 import { schemaVersion } from '../db/migrate';
 import { changes, rateCounters } from '../db/tables';
 import { type StoredTable, storedTables, usedSequences } from './catalogue';
-import { FORMAT, lineOf, SIGNATURE, type Totals } from './format';
+import { FORMAT, lineOf, lineOfRows, SIGNATURE, type Totals } from './format';
 
 /** These matter for minutes, and transaction ids mean nothing in another database. */
 const LEFT_OUT: string[] = [changes, rateCounters].map(getTableName);
@@ -22,14 +22,18 @@ async function* rowsOf(tx: Database, { name, columns }: StoredTable, totals: Tot
     sql`, `,
   );
   await tx.execute(
-    sql`declare backup no scroll cursor for select to_json(array[${values}]) as row from ${sql.identifier(name)}`,
+    sql`declare backup no scroll cursor for select to_json(array[${values}])::text as row from ${sql.identifier(name)}`,
   );
   for (let size = 1; ; ) {
-    const batch = await queryRows<{ row: (string | null)[] }>(tx, sql.raw(`fetch ${size} from backup`));
+    const batch = await queryRows<{ row: string }>(tx, sql.raw(`fetch ${size} from backup`));
     if (batch.length === 0) break;
     totals.rows += batch.length;
     const rows = batch.map(({ row }) => row);
-    const line = lineOf({ kind: 'rows', table: name, columns: columns.map((column) => column.name), rows });
+    const line = lineOfRows(
+      name,
+      columns.map((column) => column.name),
+      rows,
+    );
     size = Math.min(size * 8, MAX_BATCH_ROWS, Math.ceil((size * BATCH_CHARACTERS) / line.length));
     yield line;
   }

@@ -3,6 +3,7 @@ import { HOUR_MS, MINUTE_MS } from '@scooter/domain/time';
 import type { Context } from '../../context';
 import type { Feature } from '../../feature';
 import { riders } from '../accounts/tables';
+import { logExport } from '../staff/audit-log';
 import { inCities } from '../staff/city-scope';
 import { csvExport } from '../staff/csv-export';
 import { purgeDocuments, reEncryptDocuments } from '../verification/document-upkeep';
@@ -28,8 +29,10 @@ export function reportsFeature(ctx: Context): Feature<typeof reportEndpoints> {
         addParkingPhoto(ctx, { riderId, id: params.id, jpeg: body }),
       'GET /api/v1/trips/:id/follow-up': ({ riderId, params }) => followUpOf(ctx, { riderId, id: params.id }),
       'GET /api/v1/staff/reports': ({ staff, query }) => listReports(ctx.db, staff, query),
-      'GET /api/v1/staff/reports.csv': ({ staff, query }) =>
-        csvExport('reports', REPORT_COLUMNS, (page) => listReports(ctx.db, staff, { ...query, ...page })),
+      'GET /api/v1/staff/reports.csv': async ({ staff, query }) => {
+        await logExport(ctx, staff, 'report', query.cityId);
+        return csvExport('reports', REPORT_COLUMNS, (page) => listReports(ctx.db, staff, { ...query, ...page }));
+      },
       'GET /api/v1/staff/free-riders': ({ staff, query }) =>
         freeRiders(ctx, inCities(staff, riders.cityId, query.cityId)),
       'GET /api/v1/staff/trips/:id/evidence': ({ staff, params }) => tripEvidence(ctx, staff, params.id),

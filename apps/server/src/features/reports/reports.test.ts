@@ -135,6 +135,8 @@ describe('from a sheet', () => {
     expect(items).toMatchObject([{ id: sent.id, note: '=1+1', riderId: null }]);
     const q = mopedAt(sent.scooterId).plate.toLowerCase().replace(' ', '');
     expect(await (await crew('GET /api/v1/staff/reports.csv', { query: { q } })).text()).toContain("'=1+1");
+    const { items: logged } = await (await signInStaff(server))('GET /api/v1/staff/audit-log');
+    expect(logged.map(({ action }) => action)).toContain('report.export');
   });
 
   test("it must name one moped, and never another rider's rental", async () => {

@@ -24,7 +24,7 @@ async function followSession(): Promise<() => void> {
   currentSession.set(await readSession());
   await switchCache();
   // The answer travels while the first screens are being drawn.
-  if (sessionId !== undefined) void queryClient.prefetchQuery(meQuery);
+  if (sessionId !== undefined) void queryClient.prefetchQuery({ ...meQuery, staleTime: 0 });
   const unsubscribe = currentSession.subscribe(() => {
     if (currentSession.get()?.id !== sessionId) void switchCache();
   });

@@ -25,6 +25,8 @@ export const meQuery = queryOptions({
     syncServerTime(Date.parse(serverTime));
     return rider;
   },
+  // The app asks as it starts, and its first screen need not ask again.
+  staleTime: 1000,
   refetchInterval: (query) => pollInterval(query.state.data),
 });
 

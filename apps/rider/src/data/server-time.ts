@@ -16,8 +16,10 @@ const JITTER_MS = 750;
 export function syncServerTime(serverTime: Instant): void {
   queryClient.setQueryData<ServerClock>([CLOCK_KEY], (last) => {
     const measured = serverTime - Date.now();
-    const offsetMs = last && Math.abs(measured - last.offsetMs) < JITTER_MS ? last.offsetMs : measured;
-    return { serverTime, offsetMs, stopped: last?.serverTime === serverTime };
+    const steady = last !== undefined && Math.abs(measured - last.offsetMs) < JITTER_MS;
+    // Two replies from one instant show the same time on a running clock too.
+    const stopped = last?.serverTime === serverTime && (last.stopped || !steady);
+    return { serverTime, offsetMs: steady ? last.offsetMs : measured, stopped };
   });
 }
 

@@ -72,6 +72,8 @@ describe.skipIf(!chromiumPath)('identity review', () => {
       await page.getByLabel('Category').selectOption('AM');
     }
     await see(two.page, 'Test reviewer has this open too.');
+    await two.page.setViewportSize({ width: 390, height: 844 });
+    expect((await two.page.getByRole('img', { name: 'Selfie' }).boundingBox())?.height).toBeGreaterThan(200);
 
     async function approve(page: Page, expiry: string) {
       await page.getByLabel('Licence valid until').fill(expiry);

@@ -116,12 +116,16 @@
 
 @media (width < 600px) {
   .pictures {
-    display: flex;
-    flex-direction: column;
+    grid-template-rows: repeat(5, 280px);
   }
 
-  .picture {
-    min-height: 280px;
+  .pictures > figure.picture {
+    grid-column: 1 / -1;
+  }
+
+  .pictures > figure.picture[data-enlarged] {
+    position: fixed;
+    z-index: 1;
   }
 
   .side {

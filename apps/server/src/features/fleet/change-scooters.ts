@@ -6,7 +6,8 @@ import { announcing } from '../../db/change-feed';
 import type { Transaction } from '../../db/database';
 import { gathered } from '../../db/gathered';
 import { insertMany } from '../../db/insert-many';
-import { FLEET_TOPIC, type Registration } from './live-fleet';
+import type { Registration } from './live-fleet';
+import { FLEET_TOPIC } from './stored-scooters';
 import { type Scooter, type ScooterChangeCause, scooterEvents, scooters } from './tables';
 
 export type NewScooter = Pick<Scooter, 'id' | 'plate' | 'cityId' | 'lat' | 'lng'> &

@@ -9,25 +9,19 @@ import type { Database, Transaction } from '../../db/database';
 import type { SerialisedJson } from '../../feature';
 import { Grid, type Placed } from './grid';
 import { type Neighbour, nearestOffers, type Offers, pinsWithin } from './offers';
-import { readScooters, writeStatuses } from './stored-scooters';
+import { FLEET_TOPIC, readScooters } from './stored-scooters';
 import type { Scooter } from './tables';
 import { TakenPins } from './taken-pins';
+import { type Unstored, UnstoredStatuses } from './unstored-statuses';
 
-export interface LiveScooter extends Scooter, Tracking, Placed<LiveScooter, Offers> {
+export interface LiveScooter extends Unstored, Tracking, Placed<LiveScooter, Offers> {
   /** Its pin as JSON, made when first asked for. */
   pinJson: string | null;
-  /** Whether it holds a status that the database does not. */
-  unstored: boolean;
 }
 
 /** What staff and rentals change of a moped, as opposed to what it reports. */
 export type Registration = Pick<Scooter, 'id' | 'plate' | 'cityId' | 'pinId' | 'state' | 'rentalId' | 'revision'>;
 
-export const FLEET_TOPIC = 'scooters';
-// Keeps each statement's row locks short, so that a Reserve never waits long for one.
-const STATUSES_PER_STATEMENT = 2000;
-// One connection stores about 30,000 statuses a second.
-const STATEMENTS_AT_ONCE = 3;
 const SCOOTERS_A_SLICE = 1000;
 
 /** The list's own copy of a word, so that a million mopeds share one string, and it compares at once. */
@@ -68,11 +62,12 @@ export class LiveFleet {
   readonly #byId = new Map<string, LiveScooter>();
   readonly #byPin = new Map<string, LiveScooter>();
   readonly #grid = new Grid<LiveScooter, Offers>();
-  #unstored: LiveScooter[] = [];
+  readonly #unstored: UnstoredStatuses;
 
   constructor(db: Database, changes: ChangeFeed) {
     this.#db = db;
     this.#changes = changes;
+    this.#unstored = new UnstoredStatuses(db, changes);
     changes.follow(FLEET_TOPIC, (ids) => this.load(ids));
   }
 
@@ -132,7 +127,7 @@ export class LiveFleet {
     if (!intake.applied) return intake;
     const pinChanged = scooter.lat !== lat || scooter.lng !== lng || scooter.batteryPct !== batteryPct;
     if (pinChanged || isOffered(scooter, now) !== wasOffered) this.#show(scooter);
-    this.#markUnstored(scooter);
+    this.#unstored.add(scooter);
     return intake;
   }
 
@@ -141,37 +136,8 @@ export class LiveFleet {
     this.#grid.place(scooter);
   }
 
-  #markUnstored(scooter: LiveScooter): void {
-    if (!scooter.unstored) this.#unstored.push(scooter);
-    scooter.unstored = true;
-  }
-
-  /** Stores the statuses taken since the last call. Each moped is written once, however often it reported. */
-  async storeStatuses(): Promise<void> {
-    const waiting = this.#unstored;
-    this.#unstored = [];
-    const storeSome = async (): Promise<void> => {
-      while (waiting.length > 0) await this.#store(waiting.splice(-STATUSES_PER_STATEMENT));
-    };
-    const outcomes = await Promise.allSettled(Array.from({ length: STATEMENTS_AT_ONCE }, storeSome));
-    this.#unstored = waiting.concat(this.#unstored);
-    for (const outcome of outcomes) if (outcome.status === 'rejected') throw outcome.reason;
-  }
-
-  async #store(batch: LiveScooter[]): Promise<void> {
-    for (const scooter of batch) scooter.unstored = false;
-    let left = batch;
-    try {
-      const skipped = await writeStatuses(this.#db, batch);
-      await this.#changes.announce(
-        this.#db,
-        FLEET_TOPIC,
-        batch.map(({ id }) => id),
-      );
-      left = skipped;
-    } finally {
-      for (const scooter of left) this.#markUnstored(scooter);
-    }
+  storeStatuses(): Promise<void> {
+    return this.#unstored.store();
   }
 
   /** Call in the transaction that inserted these rows. */

@@ -2,6 +2,8 @@ import { gt, type SQL, sql } from 'drizzle-orm';
 import { type Database, onlyRow, queryRows } from '../../db/database';
 import { type Scooter, scooters } from './tables';
 
+/** Under which changed mopeds are announced to other processes. */
+export const FLEET_TOPIC = 'scooters';
 const ROWS_PER_READ = 10_000;
 
 /** In pages, so that a million mopeds never sit in memory twice. */

@@ -1,6 +1,7 @@
 import { dark, light, type Palette } from '@scooter/cities/palette';
 import { createContext, use } from 'react';
-import { useColorScheme } from 'react-native';
+import { Appearance } from 'react-native';
+import { createStore, useStore } from '../data/store';
 
 export const space = { xs: 4, sm: 8, md: 12, edge: 16, lg: 24, xl: 32 } as const;
 export const size = { touch: 44, row: 52, action: 56, cut: 10, sheetCut: 18, column: 560 } as const;
@@ -17,7 +18,11 @@ const THEMES = { light: { scheme: 'light', colors: light }, dark: { scheme: 'dar
 /** Whatever sits on asphalt takes the dark palette, in both themes. */
 export const OnAsphalt = createContext(false);
 
+// One listener for all: with `useColorScheme`, a browser can miss a change of theme and leave the screen half changed.
+const systemScheme = createStore(Appearance.getColorScheme());
+Appearance.addChangeListener(({ colorScheme }) => systemScheme.set(colorScheme));
+
 export function useTheme(): Theme {
-  const scheme = useColorScheme();
+  const scheme = useStore(systemScheme);
   return use(OnAsphalt) || scheme === 'dark' ? THEMES.dark : THEMES.light;
 }

@@ -58,7 +58,7 @@ test.each([
     'A photo could not be read',
   ],
   [{ reserveBlock: 'payment_outstanding', debtCents: 87 }, 'Pay €0.87'],
-  [{ reserveBlock: 'payment_method_required' }, 'Add a card first'],
+  [{ reserveBlock: 'payment_method_required' }, 'Add a card'],
   [{ reserveBlock: 'too_many_cancellations', blockedUntil: '2027-01-05T10:00:00Z' }, /^You can reserve again at/],
 ] as const)('Reserve is disabled with the reason for %j', async (me, reason) => {
   await renderApp({ me });

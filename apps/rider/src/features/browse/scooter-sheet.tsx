@@ -82,32 +82,26 @@ export function ScooterSheet({ choice, onMap, onChoose, onClose }: ScooterSheetP
       );
     }
     if (!pin) return <PendingView query={details} />;
-    return (
-      <>
-        <Offer pin={pin} details={details.data} tapped={choice.tapped} />
-        <ReserveBlockBanner />
-        <ErrorBanner error={me.reserveBlock ? null : (reserve.error ?? (online && details.error))} />
-      </>
-    );
+    return <Offer pin={pin} details={details.data} tapped={choice.tapped} />;
   }
 
+  const footer = (
+    <>
+      <ReserveBlockBanner />
+      <ErrorBanner error={me.reserveBlock ? null : (reserve.error ?? (online && details.error))} />
+      <WithReportButton scooterId={choice.id}>
+        <Button
+          label={t('rental.reserve')}
+          disabled={!online || me.reserveBlock !== null}
+          busy={reserve.isPending}
+          onPress={() => reserve.mutate(choice.id)}
+        />
+      </WithReportButton>
+    </>
+  );
+
   return (
-    <Sheet
-      label={t('map.scooter')}
-      footer={
-        pin &&
-        !gone && (
-          <WithReportButton scooterId={choice.id}>
-            <Button
-              label={t('rental.reserve')}
-              disabled={!online || me.reserveBlock !== null}
-              busy={reserve.isPending}
-              onPress={() => reserve.mutate(choice.id)}
-            />
-          </WithReportButton>
-        )
-      }
-    >
+    <Sheet label={t('map.scooter')} footer={pin && !gone && footer}>
       <SheetTitle
         title={details.data?.plate ?? t('map.scooter')}
         picture={<MopedDrawing width={64} ground={colors.surface} />}

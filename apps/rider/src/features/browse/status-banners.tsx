@@ -27,7 +27,14 @@ export function ReserveBlockBanner(): ReactNode {
     case 'payment_outstanding':
       return <DebtBanner />;
     case 'payment_method_required':
-      return <Banner tone="warning" icon="card" title={title} action={link(t('money.cards.add'), '/add-card')} />;
+      return (
+        <Banner
+          tone="warning"
+          icon="card"
+          title={t('money.cards.none')}
+          action={link(t('money.cards.add'), '/add-card')}
+        />
+      );
     case 'too_many_cancellations': {
       const until = blockedUntil ? t('map.blockedUntil', { time: formatTime(blockedUntil) }) : undefined;
       return <Banner tone="warning" title={title} message={until} />;

@@ -56,9 +56,7 @@ export function EndCheck({ trip, advice, onConfirm, onClose }: EndCheckProps): R
           onPress={() => setStandDown(!standDown)}
         />
       </RowGroup>
-      {helmetOut && !helmetsStored && (
-        <Button kind="quiet" label={t('rental.lostHelmet')} onPress={() => openHelp(trip.id)} />
-      )}
+      {helmetOut && <Button kind="quiet" label={t('rental.lostHelmet')} onPress={() => openHelp(trip.id)} />}
     </Sheet>
   );
 }

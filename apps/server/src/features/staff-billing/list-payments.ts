@@ -30,10 +30,16 @@ export const PAYMENT_COLUMNS: CsvColumns<ListedPayment> = {
 
 export function selectPayments(db: Database, { where, orderBy, limit }: Slice): Promise<ListedPayment[]> {
   const { id, riderId, purpose, cityId, amountCents, state, brand, last4, providerRef, createdAt } = payments;
-  const refundedCents = sql<number>`(
-    select coalesce(sum(${refunds.amountCents}), 0)::int from ${refunds}
-    where ${refunds.paymentId} = ${id} and ${refunds.state} = 'refunded')`;
-  const riderName = sql<string | null>`coalesce(${riders.name}, ${riders.email})`;
+  const refunded = db
+    .select({ cents: sql`coalesce(sum(${refunds.amountCents}), 0)::int` })
+    .from(refunds)
+    .where(and(eq(refunds.paymentId, id), eq(refunds.state, 'refunded')));
+  const refundedCents = sql<number>`${refunded}`;
+  // As subqueries, both are read for the page alone. A join would be done for every match before sorting.
+  const riderName = sql<string | null>`${db
+    .select({ name: sql`coalesce(${riders.name}, ${riders.email})` })
+    .from(riders)
+    .where(eq(riders.id, riderId))}`;
   return db
     .select({
       id,
@@ -50,7 +56,6 @@ export function selectPayments(db: Database, { where, orderBy, limit }: Slice): 
       createdAt,
     })
     .from(payments)
-    .innerJoin(riders, eq(riders.id, riderId))
     .where(where)
     .orderBy(...orderBy)
     .limit(limit);

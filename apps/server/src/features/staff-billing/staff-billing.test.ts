@@ -35,7 +35,11 @@ test('a trip is refunded in parts up to its price, each once, with a receipt and
   await refund(paymentId, 43, { tripId });
 
   const [payment] = (await admin('GET /api/v1/staff/trips/:id/payments', { params: { id: tripId } })).payments;
-  expect(payment).toMatchObject({ refundedCents: 87, items: [{ tripId, refundableCents: 0 }] });
+  expect(payment).toMatchObject({
+    riderName: (await rider.api('GET /api/v1/me')).name,
+    refundedCents: 87,
+    items: [{ tripId, refundableCents: 0 }],
+  });
   expect(payment?.receipts.map(({ vatCents }) => vatCents)).toEqual([15, 8, 7]);
   const log = await admin('GET /api/v1/staff/audit-log', { query: { q: paymentId ?? '' } });
   expect(log.items).toMatchObject(Array(2).fill({ action: 'payment.refund', reason }));

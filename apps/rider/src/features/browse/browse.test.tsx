@@ -165,6 +165,20 @@ test.each([
   expect(Math.round(pollIntervalMs(pinCount))).toBe(intervalMs);
 });
 
+test('a map that moves before its first pins have come asks again at once', async () => {
+  const server = await renderApp({ handlers: { 'GET /api/v1/scooters': () => new Promise(() => undefined) } });
+  const map = await screen.findByTestId('map');
+  await pass(0);
+  fireEvent(map, 'regionChangeComplete', {
+    latitude: 40.5,
+    longitude: -3.6,
+    latitudeDelta: 0.01,
+    longitudeDelta: 0.01,
+  });
+  await pass(0);
+  expect(server.callsTo('GET /api/v1/scooters')).toHaveLength(2);
+});
+
 test('a zone that gains a hole and a part gets new polygons', async () => {
   const server = await renderApp();
   const [before] = await screen.findAllByTestId('polygon');

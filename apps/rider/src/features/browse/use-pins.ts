@@ -98,10 +98,11 @@ export function usePins(): PinsInView | undefined {
     refetchInterval: (query) => pollIntervalMs(query.state.data?.pins.length ?? 0),
   });
 
-  // A move during the very first request is caught when its reply comes.
   useEffect(() => {
-    if (view && asked.current && !covers(asked.current, view.bounds)) void refetch();
-  }, [view, data, refetch]);
+    if (!view || !asked.current || covers(asked.current, view.bounds)) return;
+    // With no pins yet, a refetch alone would join the request for the place that the map has left.
+    void queryClient.cancelQueries({ queryKey: PINS_KEY }).then(() => refetch());
+  }, [view, refetch]);
 
   return useWithoutTaken(data, dataUpdatedAt);
 }

@@ -56,12 +56,13 @@ export function lineOfRows(table: string, columns: string[], rowsJson: string[])
 async function* linesOf<Schema extends z.ZodType>(
   path: string,
   schema: Schema,
-  from: number,
+  isWanted: (line: string, index: number) => boolean,
 ): AsyncGenerator<z.output<Schema>> {
   const input = pipeline(createReadStream(path), createGunzip(), () => undefined);
   let index = 0;
   try {
-    for await (const line of createInterface({ input })) if (index++ >= from) yield schema.parse(JSON.parse(line));
+    for await (const line of createInterface({ input }))
+      if (isWanted(line, index++)) yield schema.parse(JSON.parse(line));
   } catch (error) {
     if (error instanceof Error && 'syscall' in error) throw Object.assign(error, { path });
     throw notABackup(path);
@@ -74,7 +75,7 @@ const notABackup = (path: string): ExpectedFailure =>
   new ExpectedFailure(`${path} is not a whole scooter-sharing backup: it is damaged, cut short, or something else.`);
 
 export async function readHeader(path: string): Promise<Header> {
-  for await (const first of linesOf(path, header.pick({ kind: true, format: true }).loose(), 0)) {
+  for await (const first of linesOf(path, header.pick({ kind: true, format: true }).loose(), () => true)) {
     if (first.format > FORMAT) {
       throw new ExpectedFailure('This backup was written by a newer version of scooter-sharing. Upgrade the program.');
     }
@@ -88,9 +89,16 @@ export async function readHeader(path: string): Promise<Header> {
 /** Throws at the end if the file was cut short or its checksum is wrong, so read it inside a transaction. */
 export async function* readRecords(path: string): AsyncGenerator<BackupRecord> {
   let ended = false;
-  for await (const next of linesOf(path, record, 1)) {
+  for await (const next of linesOf(path, record, (_, index) => index > 0)) {
     ended = next.kind === 'end';
     yield next;
   }
   if (!ended) throw notABackup(path);
+}
+
+/** For a backup that `readRecords` has found sound. The rows, which are most of it, are not parsed again. */
+export async function* readFiles(path: string): AsyncGenerator<{ key: string; content: Buffer }> {
+  for await (const next of linesOf(path, record, (line, index) => index > 0 && !line.startsWith('{"kind":"rows"'))) {
+    if (next.kind === 'file') yield { key: next.key, content: Buffer.from(next.base64, 'base64') };
+  }
 }

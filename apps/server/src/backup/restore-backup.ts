@@ -4,7 +4,7 @@ import type { Database } from '../db/database';
 import { migrate, refuseUnknownVersion } from '../db/migrate';
 import { ExpectedFailure } from '../expected-failure';
 import { keysAndIndexes, type StoredTable, storedTables } from './catalogue';
-import { type BackupRecord, readHeader, readRecords, type Totals } from './format';
+import { type BackupRecord, readFiles, readHeader, readRecords, type Totals } from './format';
 
 async function insertRows(tx: Database, tables: StoredTable[], batch: BackupRecord & { kind: 'rows' }): Promise<void> {
   const stored = tables.find(({ name }) => name === batch.table)?.columns;
@@ -55,9 +55,8 @@ export async function restoreBackup(db: Database, files: FileStore, path: string
     });
     await migrate(tx);
     // A second pass, once the whole file is known to be sound: a file store cannot roll back.
-    for await (const record of readRecords(path)) {
-      if (record.kind !== 'file') continue;
-      await files.put(record.key, Buffer.from(record.base64, 'base64'));
+    for await (const { key, content } of readFiles(path)) {
+      await files.put(key, content);
       totals.files++;
     }
   });

@@ -1,12 +1,12 @@
 import { causesShownBy, isFixed, type TaskCause, VISIT_UNCONFIRMED_AFTER_MS } from '@scooter/domain/field/tasks';
-import { and, eq, gt, inArray, isNull, lt, or, type SQL, sql } from 'drizzle-orm';
+import { groupBy } from '@scooter/domain/group-by';
+import { and, eq, isNull, lt, or, type SQL, sql } from 'drizzle-orm';
 import type { Context } from '../../context';
+import { isAnyOf } from '../../db/any-of';
 import type { Database } from '../../db/database';
-import type { LiveScooter } from '../fleet/live-fleet';
+import type { Scooter } from '../fleet/tables';
 import { rentals } from '../rentals/tables';
 import { fieldTasks } from './tables';
-
-const TASKS_A_READ = 2000;
 
 interface Verdict {
   scooterId: string;
@@ -14,21 +14,13 @@ interface Verdict {
   lastSeen: number | null;
 }
 
-/** The mopeds that have an open task, for each cause that has any. */
-async function openTasks(db: Database, ids: readonly string[] | undefined): Promise<[TaskCause, Set<string>][]> {
-  const { id, scooterId, cause, closedAt } = fieldTasks;
-  const byCause = new Map<TaskCause, Set<string>>();
-  for (let after: number | undefined = 0; after !== undefined; ) {
-    const rows: { id: number; scooterId: string; cause: TaskCause }[] = await db
-      .select({ id, scooterId, cause })
-      .from(fieldTasks)
-      .where(and(isNull(closedAt), gt(id, after), ids && inArray(scooterId, ids)))
-      .orderBy(id)
-      .limit(TASKS_A_READ);
-    for (const row of rows) byCause.set(row.cause, (byCause.get(row.cause) ?? new Set<string>()).add(row.scooterId));
-    after = rows[TASKS_A_READ - 1]?.id;
-  }
-  return [...byCause];
+async function openCauses(db: Database, ids: readonly string[]): Promise<Map<string, { cause: TaskCause }[]>> {
+  const { scooterId, cause, closedAt } = fieldTasks;
+  const open = await db
+    .select({ scooterId, cause })
+    .from(fieldTasks)
+    .where(and(isNull(closedAt), isAnyOf(scooterId, ids)));
+  return groupBy(open, (task) => task.scooterId);
 }
 
 async function unconfirmedScooters({ db, clock }: Context): Promise<Set<string>> {
@@ -76,27 +68,28 @@ async function store({ db, clock }: Context, shown: Verdict[], fixed: Verdict[])
   }
 }
 
-/** Opens and closes tasks by the latest readings of these mopeds, or of the whole fleet. */
-export async function reviewTasks(ctx: Context, ids?: readonly string[]): Promise<void> {
-  const open = await openTasks(ctx.db, ids);
-  const unconfirmed = await unconfirmedScooters(ctx);
-  const shown: Verdict[] = [];
-  const fixed: Verdict[] = [];
-
-  function judge(scooter: LiveScooter, now: number): void {
+async function reviewSome(ctx: Context, some: readonly Scooter[], unconfirmed: Set<string>): Promise<void> {
+  const ids = some.map(({ id }) => id);
+  const open = await openCauses(ctx.db, ids);
+  const now = ctx.clock.now();
+  const [shown, fixed]: [Verdict[], Verdict[]] = [[], []];
+  for (const scooter of some) {
     const { id: scooterId, lastSeen, rentalId, cityId } = scooter;
     const isUnconfirmed = rentalId !== null && unconfirmed.has(scooterId);
     const situation = { now, parking: ctx.cities.get(cityId).parking, isUnconfirmed };
-    const known = open.filter(([, scooterIds]) => scooterIds.has(scooterId)).map(([cause]) => cause);
+    const known = open.get(scooterId)?.map(({ cause }) => cause) ?? [];
     for (const cause of known) if (isFixed(cause, scooter, situation)) fixed.push({ scooterId, cause, lastSeen });
     for (const cause of causesShownBy(scooter, situation)) {
       if (!known.includes(cause)) shown.push({ scooterId, cause, lastSeen });
     }
   }
+  await store(ctx, shown, fixed);
+}
 
-  for await (const slice of ids ? [ids.flatMap((id) => ctx.fleet.get(id) ?? [])] : ctx.fleet.slices()) {
-    const now = ctx.clock.now();
-    for (const scooter of slice) judge(scooter, now);
-    await store(ctx, shown.splice(0), fixed.splice(0));
+/** Opens and closes tasks by the latest readings of these mopeds, or of the whole fleet. */
+export async function reviewTasks(ctx: Context, ids?: readonly string[]): Promise<void> {
+  const unconfirmed = await unconfirmedScooters(ctx);
+  for await (const some of ids ? [ids.flatMap((id) => ctx.fleet.get(id) ?? [])] : ctx.fleet.slices()) {
+    await reviewSome(ctx, some, unconfirmed);
   }
 }

@@ -1,11 +1,15 @@
 import { type Bounds, type LatLng, METRES_PER_DEGREE, metresPerDegreeOfLongitude } from '@scooter/domain/geo';
+import type { Instant } from '@scooter/domain/time';
 
 export interface Cell<Item, Summary> {
   readonly key: number;
   readonly items: Item[];
-  /** Whatever was worked out from the items, and whether one has since come, gone or been placed again. */
+  /** Each item's latitude and longitude, or NaN while it is hidden. Reading the items would cost hundreds of cache misses. */
+  readonly positions: number[];
+  /** When the first of the items may need hiding. */
+  validUntil: Instant;
+  /** Whatever was worked out from the items. Cleared when one comes, goes, hides or is placed again. */
   summary: Summary | null;
-  changed: boolean;
 }
 
 export interface Placed<Item, Summary> extends LatLng {
@@ -24,51 +28,77 @@ const rowOf = (lat: number): number => Math.floor((lat + 90) / CELL_DEGREES);
 const columnOf = (lng: number): number => Math.floor((lng + 180) / CELL_DEGREES);
 // As a 32-bit integer, which V8 hashes without allocating. There are fewer than 2³² cells.
 const keyOf = (row: number, column: number): number => (row * COLUMNS + column) | 0;
+const rowAndColumnOf = (key: number): [number, number] => [Math.floor((key >>> 0) / COLUMNS), (key >>> 0) % COLUMNS];
 
 /** A spatial index of things that keep moving: a move costs the same however many there are. */
 export class Grid<Item extends Placed<Item, Summary>, Summary> {
   readonly #cells = new Map<number, Cell<Item, Summary>>();
+  readonly #shownUntil: (item: Item) => Instant;
 
-  /** Adds an item, or follows it after it has changed. */
+  constructor(shownUntil: (item: Item) => Instant) {
+    this.#shownUntil = shownUntil;
+  }
+
+  /** Adds an item, or follows it after it has changed. One that will merely be shown for longer need not be placed again. */
   place(item: Item): void {
     const key = keyOf(rowOf(item.lat), columnOf(item.lng));
-    if (item.cell) item.cell.changed = true;
-    if (key === item.cell?.key) return;
-    this.#remove(item);
-    const cell = this.#cells.get(key) ?? { key, items: [], summary: null, changed: true };
-    this.#cells.set(key, cell);
-    cell.changed = true;
-    item.cell = cell;
-    item.slot = cell.items.push(item) - 1;
+    if (item.cell?.key !== key) {
+      this.#remove(item);
+      item.cell = this.#cells.get(key) ?? { key, items: [], positions: [], validUntil: Infinity, summary: null };
+      item.slot = item.cell.items.push(item) - 1;
+      this.#cells.set(key, item.cell);
+    }
+    this.#write(item.cell, item, 0);
   }
 
-  #remove(item: Item): void {
-    const { cell, slot } = item;
+  #write(cell: Cell<Item, Summary>, item: Item, now: Instant): void {
+    const until = this.#shownUntil(item);
+    const shown = now <= until;
+    cell.positions[2 * item.slot] = shown ? item.lat : Number.NaN;
+    cell.positions[2 * item.slot + 1] = shown ? item.lng : Number.NaN;
+    if (shown) cell.validUntil = Math.min(cell.validUntil, until);
+    cell.summary = null;
+  }
+
+  #remove({ cell, slot }: Item): void {
     const last = cell?.items.pop();
     if (!cell || !last) return;
-    if (last !== item) {
+    const size = cell.items.length;
+    if (slot < size) {
       cell.items[slot] = last;
       last.slot = slot;
+      cell.positions.copyWithin(2 * slot, 2 * size);
     }
-    if (cell.items.length === 0) this.#cells.delete(cell.key);
+    cell.positions.length = 2 * size;
+    cell.summary = null;
+    if (size === 0) this.#cells.delete(cell.key);
   }
 
-  /** Visits every cell that may hold something in the box, saying when it is sure that all of it does. */
-  visitBox(bounds: Bounds, visit: (cell: Cell<Item, Summary>, wholly: boolean) => void): void {
+  /** Hides first whatever has had its time. */
+  positionsIn(cell: Cell<Item, Summary>, now: Instant): readonly number[] {
+    if (now > cell.validUntil) {
+      cell.validUntil = Infinity;
+      for (const item of cell.items) this.#write(cell, item, now);
+    }
+    return cell.positions;
+  }
+
+  /** Visits every cell that may hold something in the box. */
+  visitBox(bounds: Bounds, visit: (cell: Cell<Item, Summary>) => void): void {
     const [south, north] = [rowOf(bounds.south), rowOf(bounds.north)];
     const [west, east] = [columnOf(bounds.west), columnOf(bounds.east)];
-    const visitAt = (cell: Cell<Item, Summary> | undefined, row: number, column: number): void => {
-      if (cell) visit(cell, row > south && row < north && column > west && column < east);
-    };
     if ((north - south + 1) * (east - west + 1) <= this.#cells.size) {
       for (let row = south; row <= north; row++) {
-        for (let column = west; column <= east; column++) visitAt(this.#cells.get(keyOf(row, column)), row, column);
+        for (let column = west; column <= east; column++) {
+          const cell = this.#cells.get(keyOf(row, column));
+          if (cell) visit(cell);
+        }
       }
       return;
     }
     for (const cell of this.#cells.values()) {
-      const [row, column] = [Math.floor((cell.key >>> 0) / COLUMNS), (cell.key >>> 0) % COLUMNS];
-      if (row >= south && row <= north && column >= west && column <= east) visitAt(cell, row, column);
+      const [row, column] = rowAndColumnOf(cell.key);
+      if (row >= south && row <= north && column >= west && column <= east) visit(cell);
     }
   }
 
@@ -98,7 +128,7 @@ export class Grid<Item extends Placed<Item, Summary>, Summary> {
       if (!inReach) return;
     }
     for (const cell of this.#cells.values()) {
-      const [row, column] = [Math.floor((cell.key >>> 0) / COLUMNS), (cell.key >>> 0) % COLUMNS];
+      const [row, column] = rowAndColumnOf(cell.key);
       const beyondRings = Math.max(Math.abs(row - homeRow), Math.abs(column - homeColumn)) > MAX_RINGS;
       if (beyondRings && gapM(row, column) <= reachM()) visit(cell);
     }

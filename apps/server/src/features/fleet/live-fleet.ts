@@ -8,13 +8,13 @@ import type { ChangeFeed } from '../../db/change-feed';
 import type { Database, Transaction } from '../../db/database';
 import type { SerialisedJson } from '../../feature';
 import { Grid, type Placed } from './grid';
-import { type Neighbour, nearestOffers, type Offers, pinsWithin } from './offers';
+import { type CellPins, type Neighbour, nearestOffers, offeredUntil, pinsWithin } from './offers';
 import { FLEET_TOPIC, readScooters } from './stored-scooters';
 import type { Scooter } from './tables';
 import { TakenPins } from './taken-pins';
 import { type Unstored, UnstoredStatuses } from './unstored-statuses';
 
-export interface LiveScooter extends Unstored, Tracking, Placed<LiveScooter, Offers> {
+export interface LiveScooter extends Unstored, Tracking, Placed<LiveScooter, CellPins> {
   /** Its pin as JSON, made when first asked for. */
   pinJson: string | null;
 }
@@ -61,7 +61,7 @@ export class LiveFleet {
   readonly #changes: ChangeFeed;
   readonly #byId = new Map<string, LiveScooter>();
   readonly #byPin = new Map<string, LiveScooter>();
-  readonly #grid = new Grid<LiveScooter, Offers>();
+  readonly #grid = new Grid<LiveScooter, CellPins>(offeredUntil);
   readonly #unstored: UnstoredStatuses;
 
   constructor(db: Database, changes: ChangeFeed) {

@@ -4,7 +4,7 @@ import { isOffered } from '@scooter/domain/scooter';
 import fc from 'fast-check';
 import { expect, it } from 'vitest';
 import { Grid } from './grid';
-import { nearestOffers, neighboursJson, pinOf, pinsWithin } from './offers';
+import { nearestOffers, neighboursJson, offeredUntil, pinOf, pinsWithin } from './offers';
 
 const MINUTE_MS = 60_000;
 const around = (centre, spread) => fc.integer({ min: -10_000, max: 10_000 }).map((n) => centre + (n / 10_000) * spread);
@@ -34,7 +34,7 @@ it('finds what a search of every moped finds, as they move and fall silent', () 
   });
   fc.assert(
     fc.property(fc.array(life, { maxLength: 300, size: 'max' }), point, point, (lives, from, corner) => {
-      const grid = new Grid();
+      const grid = new Grid(offeredUntil);
       const mopeds = lives.map(({ first, batteryPct, lastSeen }, i) => moped(i, { ...first, batteryPct, lastSeen }));
       const [south, north] = [from.lat, corner.lat].sort((a, b) => a - b);
       const [west, east] = [from.lng, corner.lng].sort((a, b) => a - b);
@@ -66,15 +66,20 @@ it('finds what a search of every moped finds, as they move and fall silent', () 
         if (i % 3 === 0) grid.place(Object.assign(each, lives[i].last, { pinJson: null }));
       check(5 * MINUTE_MS);
       check(13 * MINUTE_MS);
+      for (const [i, each] of mopeds.entries())
+        if (i % 2 === 0) grid.place(Object.assign(each, lives[i].first, { lastSeen: 13 * MINUTE_MS, pinJson: null }));
+      check(14 * MINUTE_MS);
     }),
     { seed: 1, numRuns: 60 },
   );
 });
 
 it('samples evenly from a box that holds too many', () => {
-  const grid = new Grid();
-  for (let i = 0; i < 9000; i++) grid.place(moped(i, { lat: 40 + i / 90_000, lng: -3.7 + (i % 50) / 1000 }));
+  const grid = new Grid(offeredUntil);
+  for (let i = 0; i < 9000; i++)
+    grid.place(moped(i, { lat: 40 + i / 90_000, lng: -3.7 + (i % 50) / 1000, helmets: i % 7 ? 2 : 1 }));
   const pins = JSON.parse(pinsWithin(grid, { south: -90, west: -180, north: 90, east: 180 }, 0));
   expect(new Set(pins.map(({ id }) => id)).size).toBe(MAX_PINS_IN_VIEW);
+  expect(pins.filter(({ id }) => id.slice(4) % 7 === 0)).toEqual([]);
   expect(pins.filter(({ lat }) => lat < 40.05).length / pins.length).toBeCloseTo(0.5, 1);
 });

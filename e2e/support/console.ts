@@ -22,6 +22,15 @@ export interface ConsolePage extends WatchedPage {
   staff: StaffClient;
 }
 
+/** A dialog takes the focus a moment after it opens, and text being filled in just then would land in another field. */
+async function waitForDialogsToTakeFocus(page: Page): Promise<void> {
+  await page.addInitScript(
+    "addEventListener('focusin', ({ target }) => target.closest('[aria-modal]')?.setAttribute('data-focused', ''))",
+  );
+  // Before each action, Playwright waits until this matches nothing.
+  await page.addLocatorHandler(page.locator('[aria-modal]:not([data-focused])'), async () => undefined);
+}
+
 /** Opens a path of the console, such as `/fleet?city=rome`, as a new member of staff. */
 export async function openConsole(
   browser: Browser,
@@ -32,6 +41,7 @@ export async function openConsole(
   const staff = await signInStaff(server, { role: role ?? 'admin', cityIds });
   // Far from every city, so that a time shown by the browser's own clock is caught.
   const watched = await openWatchedPage(browser, { viewport: LAPTOP, timezoneId: 'America/Denver', ...options });
+  await waitForDialogsToTakeFocus(watched.page);
   if (role) await watched.page.context().addCookies([{ name: SESSION_COOKIE, value: staff.token, url: server.url }]);
   await watched.page.goto(`${server.url}/console${path}`);
   return { ...watched, staff };

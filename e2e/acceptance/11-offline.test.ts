@@ -10,6 +10,10 @@ describe.skipIf(!chromiumPath)('acceptance check 11', () => {
     const rider = await app.server.rider();
     const page = await app.open({ as: rider, at: await nearestPin(rider) });
     await pins(page).first().waitFor();
+    // The pins come first. Cut off before the streets follow, the map would give way to the list.
+    await expect
+      .poll(() => page.evaluate("performance.getEntriesByName('streets drawn').length"), { timeout: 20_000 })
+      .toBe(1);
 
     await page.context().setOffline(true);
 

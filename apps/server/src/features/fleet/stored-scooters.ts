@@ -1,4 +1,5 @@
 import { gt, type SQL, sql } from 'drizzle-orm';
+import { isAnyOf } from '../../db/any-of';
 import { type Database, onlyRow, queryRows } from '../../db/database';
 import { type Scooter, scooters } from './tables';
 
@@ -10,8 +11,8 @@ const ROWS_PER_READ = 10_000;
 export async function* readScooters(db: Database, ids: readonly string[] | null): AsyncGenerator<Scooter[]> {
   if (ids) {
     for (let first = 0; first < ids.length; first += ROWS_PER_READ) {
-      const some = sql.param(ids.slice(first, first + ROWS_PER_READ));
-      yield await db.select().from(scooters).where(sql`${scooters.id} = any(${some})`);
+      const some = ids.slice(first, first + ROWS_PER_READ);
+      yield await db.select().from(scooters).where(isAnyOf(scooters.id, some));
     }
     return;
   }
